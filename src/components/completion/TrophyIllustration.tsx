@@ -1,8 +1,8 @@
 import Trophy from 'lucide-react-native/icons/trophy';
-import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import Animated, { ZoomIn } from 'react-native-reanimated';
+import { type ReactElement, useEffect, useState } from 'react';
+import { Animated, StyleSheet, View } from 'react-native';
 import Svg, { Circle, Rect } from 'react-native-svg';
+import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { colors } from '../../styles/colors';
 import { MOTION_DURATION_MS } from '../../styles/metrics';
 
@@ -25,10 +25,20 @@ const CONFETTI = [
   { x: 70, y: 44, size: 9, angle: 60, color: colors.border },
 ];
 
-/** Reanimated skips the entering animation when the system asks for reduced motion. */
 export function TrophyIllustration(): ReactElement {
+  const isMotionReduced = useIsMotionReduced();
+  const [scale] = useState(() => new Animated.Value(isMotionReduced ? 1 : 0));
+
+  useEffect(() => {
+    Animated.timing(scale, {
+      toValue: 1,
+      duration: MOTION_DURATION_MS,
+      useNativeDriver: false,
+    }).start();
+  }, [scale]);
+
   return (
-    <Animated.View aria-hidden entering={ZoomIn.duration(MOTION_DURATION_MS)}>
+    <Animated.View aria-hidden style={{ transform: [{ scale }] }}>
       <Svg width="100%" height={HEIGHT} viewBox={`${-WIDTH / 2} ${-HEIGHT / 2} ${WIDTH} ${HEIGHT}`}>
         <Circle r={HALO_RADIUS} fill={colors.white} fillOpacity={HALO_OPACITY} />
         <Circle r={DISC_RADIUS} fill={colors.white} />

@@ -1,5 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
@@ -43,7 +44,8 @@ export function QuestionLayout({
   const actions = outcome === null ? checkButton : <ResultActions />;
 
   return (
-    <View style={[surfaces.page, clippedOverflow]}>
+    // No other screen has gestures, so start-up does not evaluate their library.
+    <GestureHandlerRootView style={[surfaces.page, clippedOverflow]}>
       <View style={[styles.frame, { paddingTop: top, paddingRight: right, paddingLeft: left }]}>
         <QuestionHeader />
         {isWide ? (
@@ -71,7 +73,7 @@ export function QuestionLayout({
         )}
       </View>
       {overlay}
-    </View>
+    </GestureHandlerRootView>
   );
 }
 

@@ -1,6 +1,5 @@
 import { StatusBar } from 'expo-status-bar';
 import { type ReactElement, type ReactNode, useSyncExternalStore } from 'react';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { AdsContext } from '../../hooks/ads/useAds';
 import { readLanguageBackup } from '../../services/languageBackup';
@@ -16,20 +15,18 @@ type AppProvidersProps = { ads: AdProvider | null; storage: AppStorage; children
 export function AppProviders({ ads, storage, children }: AppProvidersProps): ReactElement {
   const storageState = useSyncExternalStore(storage.subscribe, storage.getState);
   return (
-    <GestureHandlerRootView style={surfaces.page}>
+    <SafeAreaProvider style={surfaces.page}>
       <StatusBar style="dark" />
-      <SafeAreaProvider>
-        {storageState.status === 'open' && (
-          <ProgressProvider store={storageState.store}>
-            <AdsContext value={ads}>{children}</AdsContext>
-          </ProgressProvider>
-        )}
-        {storageState.status === 'failed' && (
-          <LanguageProvider setting={readLanguageBackup()}>
-            <StorageFailurePage failure={storageState.failure} />
-          </LanguageProvider>
-        )}
-      </SafeAreaProvider>
-    </GestureHandlerRootView>
+      {storageState.status === 'open' && (
+        <ProgressProvider store={storageState.store}>
+          <AdsContext value={ads}>{children}</AdsContext>
+        </ProgressProvider>
+      )}
+      {storageState.status === 'failed' && (
+        <LanguageProvider setting={readLanguageBackup()}>
+          <StorageFailurePage failure={storageState.failure} />
+        </LanguageProvider>
+      )}
+    </SafeAreaProvider>
   );
 }

@@ -5,7 +5,6 @@ import Animated, {
   Easing,
   type SharedValue,
   useAnimatedProps,
-  useReducedMotion,
   useSharedValue,
   withRepeat,
   withTiming,
@@ -13,6 +12,7 @@ import Animated, {
 import Svg, { Path } from 'react-native-svg';
 import { formatPath } from '../../domain/diagram/linkStrokes';
 import { clampValue } from '../../domain/diagram/transform';
+import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { colors } from '../../styles/colors';
 import { trafficDots } from '../../styles/diagramMetrics';
 import type { DiagramLayout, LinkLayout } from '../../types/diagramLayout';
@@ -68,7 +68,7 @@ export function TrafficDots({
   volumesByLinkId,
   bottleneckNodeId,
 }: TrafficDotsProps): ReactElement {
-  const isMotionReduced = useReducedMotion();
+  const isMotionReduced = useIsMotionReduced();
   const distance = useSharedValue(0);
 
   useEffect(() => {

@@ -2,8 +2,8 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactElement, ReactNode } from 'react';
 import { Modal } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { useReducedMotion } from 'react-native-reanimated';
 import { useLocale } from '../../hooks/locale/useLocale';
+import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { questionSizes } from '../../styles/questionMetrics';
 import { HeaderBar } from './HeaderBar';
 import { IconButton } from './IconButton';
@@ -27,7 +27,7 @@ export function FullScreenModal({
   children,
 }: FullScreenModalProps): ReactElement {
   const { texts } = useLocale();
-  const isMotionReduced = useReducedMotion();
+  const isMotionReduced = useIsMotionReduced();
   const closeButton = (
     <IconButton
       testID={`${testID}-close`}

@@ -4,7 +4,8 @@ import BottomSheet, {
 } from '@gorhom/bottom-sheet';
 import type { ReactElement, Ref } from 'react';
 import { type DimensionValue, StyleSheet, View } from 'react-native';
-import { Easing, ReduceMotion, useReducedMotion } from 'react-native-reanimated';
+import { Easing, ReduceMotion } from 'react-native-reanimated';
+import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { clippedOverflow } from '../../styles/clipping';
 import { colors } from '../../styles/colors';
 import { MOTION_DURATION_MS, radii, sizes } from '../../styles/metrics';
@@ -49,7 +50,7 @@ export function Sheet({
   handleComponent = SheetHandle,
   ...sheetProps
 }: SheetProps): ReactElement {
-  const isMotionReduced = useReducedMotion();
+  const isMotionReduced = useIsMotionReduced();
   return (
     <>
       <View style={{ height: reservedHeight }} />
