@@ -1,10 +1,9 @@
 import type { ChooseQuestion, Placement, PlaceQuestion, Slot } from '../../types/question';
 import type { Catalog } from '../../types/trait';
-import type { Conditions, Design } from '../../types/verdict';
+import type { Design } from '../../types/verdict';
 import { getService, getTraitOfKind } from '../catalogLookup';
 import { getById } from '../collections';
 import { applyPlacement, listDiagrams, listNeeds, listPlacements } from '../design';
-import { isViableDesign } from './judge';
 import { createNodeTest } from './nodeTest';
 import type { NodeTest } from './subject';
 
@@ -43,19 +42,13 @@ export function listPrunedPlacements(question: PlaceQuestion, catalog: Catalog):
   );
 }
 
-/** Returns every design that the learner can give which meets all needs other than cost. */
-export function listViableDesigns(
+/** Returns the designs that the learner can give, without those that pruning rules out. */
+export function listCandidateDesigns(
   question: PlaceQuestion | ChooseQuestion,
   catalog: Catalog,
-  conditions: Conditions = {},
 ): Design[] {
-  const candidates =
-    question.type === 'choose'
-      ? listDiagrams(question)
-      : listPrunedPlacements(question, catalog).map((placement) =>
-          applyPlacement(question, placement),
-        );
-  return candidates.filter((design) =>
-    isViableDesign(design, question.requirements, catalog, conditions),
+  if (question.type === 'choose') return listDiagrams(question);
+  return listPrunedPlacements(question, catalog).map((placement) =>
+    applyPlacement(question, placement),
   );
 }

@@ -6,13 +6,22 @@ describe('by price', () => {
   const [hot, cool, archive] = ['hot-store', 'cool-store', 'archive'].map((store) =>
     createDesign({ store }, []),
   );
-  const options = { viableDesigns: [hot, cool] };
+  const options = {
+    alternatives: { designs: [hot, cool, archive], isViable: (design) => design !== archive },
+  };
 
   it('names a cheaper service that meets the other needs', () => {
     expect(judgeNeed(hot, need, options)).toMatchObject({
       isMet: false,
       reasons: [{ cheaperServiceId: 'cool-store' }],
     });
+  });
+
+  it('names the cheapest of several cheaper services', () => {
+    const alternatives = { designs: [hot, cool, archive], isViable: () => true };
+    expect(judgeNeed(hot, need, { alternatives }).reasons).toMatchObject([
+      { cheaperServiceId: 'archive' },
+    ]);
   });
 
   it('ignores a cheaper service that misses another need', () => {
@@ -31,7 +40,7 @@ describe('by count', () => {
     [4, true],
     [6, false],
   ])('judges %d instances where 4 are enough', (count, isMet) => {
-    const options = { viableDesigns: [createFleet(4), createFleet(6)] };
+    const options = { alternatives: { designs: [4, 6].map(createFleet), isViable: () => true } };
     expect(
       judgeNeed(createFleet(count), { kind: 'cost', by: 'count', nodeIds: ['app'] }, options).isMet,
     ).toBe(isMet);
@@ -40,8 +49,8 @@ describe('by count', () => {
   it('reports the lowest count as fewest instances, not as lowest price', () => {
     const fleet = createFleet(4);
     const need = { kind: 'cost', by: 'count', nodeIds: ['app'] };
-    expect(judgeNeed(fleet, need, { viableDesigns: [fleet] }).reasons).toEqual([
-      { kind: 'fewest-instances' },
-    ]);
+    expect(
+      judgeNeed(fleet, need, { alternatives: { designs: [fleet], isViable: () => true } }).reasons,
+    ).toEqual([{ kind: 'fewest-instances' }]);
   });
 });

@@ -8,22 +8,40 @@ import { selectNodes, type ServiceNode } from './graph';
 import { judgeMissingTrait } from './missingTrait';
 import { judgeSubject } from './subject';
 
+/** The designs that a cost need compares with. A viable one meets every need other than cost. */
+export type Alternatives = { designs: Design[]; isViable: (design: Design) => boolean };
+
+/** `isViable` is slow, so it runs only for designs below `costLimit`, the cheapest first. */
+function findCheaperDesign(
+  { designs, isViable }: Alternatives,
+  getCost: (design: Design) => number,
+  costLimit: number,
+): Design | undefined {
+  return designs
+    .filter((design) => getCost(design) < costLimit)
+    .sort((a, b) => getCost(a) - getCost(b))
+    .find(isViable);
+}
+
 function judgePrice(
   context: JudgeContext,
   { traitId, nodeId }: CostNeed & { by: 'price' },
-  viableDesigns: Design[],
+  alternatives: Alternatives,
 ): Finding {
   const trait = getTraitOfKind(context.catalog, traitId, 'price');
-  const getPrice = (serviceId: string): number => trait.values[serviceId]?.value ?? Infinity;
-  const viableServiceIds = viableDesigns.flatMap(
-    (design) => design.nodes.find((node) => node.id === nodeId)?.serviceId ?? [],
-  );
-  const cheaperServiceId = findMaxBy(viableServiceIds, (serviceId) => -getPrice(serviceId));
+  const getPrice = (serviceId: string | null): number =>
+    serviceId === null ? Infinity : (trait.values[serviceId]?.value ?? Infinity);
+  const findServiceId = (design: Design | undefined): string | null =>
+    design?.nodes.find((node) => node.id === nodeId)?.serviceId ?? null;
+  const getCost = (design: Design): number => getPrice(findServiceId(design));
 
   const judgeNode = (node: ServiceNode): Finding => {
     const serviceId = node.service.id;
     if (!trait.values[serviceId]) return judgeMissingTrait(node, trait);
-    return cheaperServiceId !== undefined && getPrice(cheaperServiceId) < getPrice(serviceId)
+    const cheaperServiceId = findServiceId(
+      findCheaperDesign(alternatives, getCost, getPrice(serviceId)),
+    );
+    return cheaperServiceId !== null
       ? createFinding(false, [node], [{ kind: 'cheaper-service', serviceId, cheaperServiceId }])
       : createFinding(true, [node], [{ kind: 'cheapest' }]);
   };
@@ -43,19 +61,23 @@ function countInstances({ nodes }: Pick<Design, 'nodes'>, nodeIds: string[]): nu
 function judgeInstanceCount(
   { graph }: JudgeContext,
   nodeIds: string[],
-  viableDesigns: Design[],
+  alternatives: Alternatives,
 ): Finding {
   const nodes = selectNodes(graph, nodeIds);
   const count = countInstances(graph, nodeIds);
-  const lowestCount = Math.min(...viableDesigns.map((design) => countInstances(design, nodeIds)));
-  return lowestCount < count
-    ? createFinding(false, nodes, [{ kind: 'fewer-instances', count, lowestCount }])
-    : createFinding(true, nodes, [{ kind: 'fewest-instances' }]);
+  const getCost = (design: Design): number => countInstances(design, nodeIds);
+  const cheaperDesign = findCheaperDesign(alternatives, getCost, count);
+  if (!cheaperDesign) return createFinding(true, nodes, [{ kind: 'fewest-instances' }]);
+  const lowestCount = getCost(cheaperDesign);
+  return createFinding(false, nodes, [{ kind: 'fewer-instances', count, lowestCount }]);
 }
 
-/** `viableDesigns` are the candidates that meet every need other than cost. */
-export function judgeCost(context: JudgeContext, need: CostNeed, viableDesigns: Design[]): Finding {
+export function judgeCost(
+  context: JudgeContext,
+  need: CostNeed,
+  alternatives: Alternatives,
+): Finding {
   return need.by === 'price'
-    ? judgePrice(context, need, viableDesigns)
-    : judgeInstanceCount(context, need.nodeIds, viableDesigns);
+    ? judgePrice(context, need, alternatives)
+    : judgeInstanceCount(context, need.nodeIds, alternatives);
 }

@@ -3,7 +3,7 @@ import type { Requirement } from '../../types/question';
 import type { Catalog } from '../../types/trait';
 import type { Conditions, Design, Finding, Verdict } from '../../types/verdict';
 import { createContext, type JudgeContext } from './context';
-import { judgeCost } from './cost';
+import { type Alternatives, judgeCost } from './cost';
 import { combineFindings } from './findings';
 import { createNodeTest } from './nodeTest';
 import { judgePointer } from './pointer';
@@ -12,11 +12,9 @@ import { judgeSubject } from './subject';
 import { judgeTraffic } from './traffic';
 import { judgeTransfer } from './transfer';
 
-type JudgeOptions = {
-  conditions?: Conditions;
-  /** The candidates that a cost need compares with: those that meet every other need. */
-  viableDesigns?: Design[];
-};
+type JudgeOptions = { conditions?: Conditions; alternatives?: Alternatives };
+
+const NO_ALTERNATIVES: Alternatives = { designs: [], isViable: () => false };
 
 function judgeNeed(context: JudgeContext, need: Exclude<Need, CostNeed>): Finding {
   if (need.kind === 'traffic') return judgeTraffic(context, need);
@@ -53,12 +51,12 @@ export function judgeDesign(
   design: Design,
   requirements: Requirement[],
   catalog: Catalog,
-  { conditions = {}, viableDesigns = [] }: JudgeOptions = {},
+  { conditions = {}, alternatives = NO_ALTERNATIVES }: JudgeOptions = {},
 ): Verdict[] {
   const context = createContext(design, requirements, catalog, conditions);
   const verdicts = requirements.map(({ needs }, index): Verdict => {
     const findings = needs.map((need) =>
-      need.kind === 'cost' ? judgeCost(context, need, viableDesigns) : judgeNeed(context, need),
+      need.kind === 'cost' ? judgeCost(context, need, alternatives) : judgeNeed(context, need),
     );
     return { ...combineFindings(findings), source: { kind: 'requirement', index } };
   });

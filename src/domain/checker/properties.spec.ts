@@ -2,8 +2,8 @@ import * as fc from 'fast-check';
 import { questionArbitrary } from '../../../test/content/questionArbitrary';
 import { testCatalog } from '../../../test/content/testCatalog';
 import { applyPlacement, listPlacements } from '../design';
-import { listViableDesigns } from './candidates';
-import { judgeDesign } from './judge';
+import { listCandidateDesigns } from './candidates';
+import { isViableDesign, judgeDesign } from './judge';
 
 const PARAMETERS = { seed: 20270108, numRuns: 60 };
 
@@ -70,7 +70,10 @@ it('finds the same viable designs with pruning as by brute force', () => {
       const expectedDesigns = listAllDesigns(question).filter(
         (design) => listMissedSources(design, question).length === 0,
       );
-      expect(listViableDesigns(question, testCatalog)).toEqual(expectedDesigns);
+      const viableDesigns = listCandidateDesigns(question, testCatalog).filter((design) =>
+        isViableDesign(design, question.requirements, testCatalog, {}),
+      );
+      expect(viableDesigns).toEqual(expectedDesigns);
     }),
     PARAMETERS,
   );

@@ -2,8 +2,8 @@ import type { ChooseQuestion, PlaceQuestion } from '../../types/question';
 import type { Catalog } from '../../types/trait';
 import type { Conditions, Design, Verdict } from '../../types/verdict';
 import { listNeeds } from '../design';
-import { listViableDesigns } from './candidates';
-import { judgeDesign } from './judge';
+import { listCandidateDesigns } from './candidates';
+import { isViableDesign, judgeDesign } from './judge';
 
 /** Returns a function that judges any design against `question`, its cost needs included. */
 export function createQuestionJudge(
@@ -11,8 +11,18 @@ export function createQuestionJudge(
   catalog: Catalog,
   conditions: Conditions = {},
 ): (design: Design) => Verdict[] {
-  const hasCostNeed = listNeeds(question.requirements).some((need) => need.kind === 'cost');
-  const viableDesigns = hasCostNeed ? listViableDesigns(question, catalog, conditions) : [];
+  const { requirements } = question;
+  const hasCostNeed = listNeeds(requirements).some((need) => need.kind === 'cost');
+  const designs = hasCostNeed ? listCandidateDesigns(question, catalog) : [];
+  const viabilityByDesign = new Map<Design, boolean>();
+
+  function isViable(design: Design): boolean {
+    const viability =
+      viabilityByDesign.get(design) ?? isViableDesign(design, requirements, catalog, conditions);
+    viabilityByDesign.set(design, viability);
+    return viability;
+  }
+
   return (design) =>
-    judgeDesign(design, question.requirements, catalog, { conditions, viableDesigns });
+    judgeDesign(design, requirements, catalog, { conditions, alternatives: { designs, isViable } });
 }
