@@ -5,36 +5,52 @@ export type Statement = { sql: string; parameters: SqlValue[] };
 
 type Row = Record<string, SqlValue | boolean>;
 
-type Table = { name: string; keyColumn: string; listRows: (progress: Progress) => Row[] };
+type Table = {
+  name: string;
+  keyColumn: string;
+  /** The part of `Progress` that `listRows` reads. */
+  field: keyof Progress;
+  listRows: (progress: Progress) => Row[];
+};
 
 const TABLES: Table[] = [
   {
     name: 'questionProgress',
     keyColumn: 'questionId',
+    field: 'questions',
     listRows: ({ questions }) =>
       Object.entries(questions).map(([questionId, question]) => ({ questionId, ...question })),
   },
   {
     name: 'courseProgress',
     keyColumn: 'courseId',
+    field: 'courses',
     listRows: ({ courses }) =>
       Object.entries(courses).map(([courseId, course]) => ({ courseId, ...course })),
   },
   {
     name: 'pillarScores',
     keyColumn: 'pillar',
+    field: 'pillarScores',
     listRows: ({ pillarScores }) =>
       Object.entries(pillarScores).map(([pillar, value]) => ({ pillar, value })),
   },
-  { name: 'settings', keyColumn: 'id', listRows: ({ settings }) => [{ id: 1, ...settings }] },
+  {
+    name: 'settings',
+    keyColumn: 'id',
+    field: 'settings',
+    listRows: ({ settings }) => [{ id: 1, ...settings }],
+  },
   {
     name: 'openedStages',
     keyColumn: 'stageId',
+    field: 'openedStageIds',
     listRows: ({ openedStageIds }) => openedStageIds.map((stageId) => ({ stageId })),
   },
   {
     name: 'drafts',
     keyColumn: 'questionId',
+    field: 'drafts',
     listRows: ({ drafts }) =>
       Object.entries(drafts).map(([questionId, answer]) => ({
         questionId,
@@ -63,10 +79,11 @@ export function buildAttemptInsert(attempt: Attempt): Statement {
 }
 
 function diffTable(
-  { name, keyColumn, listRows }: Table,
+  { name, keyColumn, field, listRows }: Table,
   previous: Progress,
   next: Progress,
 ): Statement[] {
+  if (previous[field] === next[field]) return [];
   const previousRows = new Map(listRows(previous).map((row) => [String(row[keyColumn]), row]));
   const nextRows = new Map(listRows(next).map((row) => [String(row[keyColumn]), row]));
   const upserts = [...nextRows]
