@@ -9,6 +9,16 @@ export type Lane = { id: string; x: number; topRow: number; bottomRow: number };
 
 type LaneContext = { nodes: SizedNode[]; boxes: SizedBox[]; links: GridLink[] };
 
+type Surroundings = Pick<Lane, 'topRow' | 'bottomRow'> & {
+  /** The centers of the link's target and source. */
+  endXValues: number[];
+  obstacles: Span[];
+  borderXValues: number[];
+  lateralLinks: [fromX: number, toX: number][];
+  /** The boxes that hold neither of the link's nodes. */
+  foreignBoxes: Span[];
+};
+
 const MIN_CLEARANCE = 5;
 const PREFERRED_CLEARANCE = 12;
 
@@ -19,49 +29,59 @@ function getClearance(x: number, { left, right }: Span): number {
   return Math.max(left - x, x - right, 0);
 }
 
-function computeLaneCost(
+/** Lists what a lane of `link` can meet, whatever its `x`. */
+function findSurroundings(
   link: GridLink,
-  { x, topRow, bottomRow }: Lane,
   { nodes, boxes, links }: LaneContext,
   otherLanes: Lane[],
-): number {
+): Surroundings {
+  const source = getById(nodes, link.from);
+  const target = getById(nodes, link.to);
+  const topRow = Math.min(source.row, target.row);
+  const bottomRow = Math.max(source.row, target.row);
   const isSkipped = ({ row }: SizedNode): boolean => row > topRow && row < bottomRow;
   const passedBoxes = boxes.filter(
     ({ bounds }) => bounds.top < bottomRow && bounds.bottom > topRow,
   );
-  const obstacleClearances = [
-    ...nodes.filter(isSkipped).map((node) => getClearance(x, node)),
-    ...otherLanes
-      .filter((lane) => lane.topRow < bottomRow && lane.bottomRow > topRow)
-      .map((lane) => Math.abs(lane.x - x)),
-  ];
-  const borderClearances = passedBoxes.flatMap((box) => [
-    Math.abs(box.left - x),
-    Math.abs(box.right - x),
-  ]);
-  const clearance = Math.min(PREFERRED_CLEARANCE, ...obstacleClearances, ...borderClearances);
-
-  const crossedLinks = links.filter((other) => {
-    const source = getById(nodes, other.from);
-    const target = getById(nodes, other.to);
-    return other.isLateral && isSkipped(source) && (source.centerX - x) * (target.centerX - x) < 0;
-  });
-  const foreignBoxes = passedBoxes.filter(
-    (box) =>
-      getClearance(x, box) === 0 &&
-      !box.nodeIds.includes(link.from) &&
-      !box.nodeIds.includes(link.to),
+  const passedLanes = otherLanes.filter(
+    (lane) => lane.topRow < bottomRow && lane.bottomRow > topRow,
   );
-  const detours = [link.from, link.to].map((id) => Math.abs(getById(nodes, id).centerX - x));
+  return {
+    topRow,
+    bottomRow,
+    endXValues: [target.centerX, source.centerX],
+    obstacles: [...nodes.filter(isSkipped), ...passedLanes.map(({ x }) => ({ left: x, right: x }))],
+    borderXValues: passedBoxes.flatMap(({ left, right }) => [left, right]),
+    lateralLinks: links
+      .filter(({ isLateral, from }) => isLateral && isSkipped(getById(nodes, from)))
+      .map(({ from, to }) => [getById(nodes, from).centerX, getById(nodes, to).centerX]),
+    foreignBoxes: passedBoxes.filter(
+      ({ nodeIds }) => !nodeIds.includes(link.from) && !nodeIds.includes(link.to),
+    ),
+  };
+}
 
-  return (
-    sumValues(detours) +
-    COSTS.bend * detours.filter((detour) => detour > 0).length +
-    COSTS.collision * obstacleClearances.filter((value) => value < MIN_CLEARANCE).length +
-    COSTS.proximity * (PREFERRED_CLEARANCE - clearance) +
-    COSTS.crossing * crossedLinks.length +
-    COSTS.foreignBox * foreignBoxes.length
-  );
+/** Runs for every point of the diagram's width, so it allocates nothing. */
+function computeLaneCost(x: number, surroundings: Surroundings): number {
+  let cost = 0;
+  let clearance = PREFERRED_CLEARANCE;
+  for (const endX of surroundings.endXValues) {
+    if (endX !== x) cost += Math.abs(endX - x) + COSTS.bend;
+  }
+  for (const obstacle of surroundings.obstacles) {
+    if (getClearance(x, obstacle) < MIN_CLEARANCE) cost += COSTS.collision;
+    clearance = Math.min(clearance, getClearance(x, obstacle));
+  }
+  for (const borderX of surroundings.borderXValues) {
+    clearance = Math.min(clearance, Math.abs(borderX - x));
+  }
+  for (const [fromX, toX] of surroundings.lateralLinks) {
+    if ((fromX - x) * (toX - x) < 0) cost += COSTS.crossing;
+  }
+  for (const box of surroundings.foreignBoxes) {
+    if (getClearance(x, box) === 0) cost += COSTS.foreignBox;
+  }
+  return cost + COSTS.proximity * (PREFERRED_CLEARANCE - clearance);
 }
 
 /** Gives each link that skips rows the cheapest vertical line past them. */
@@ -76,19 +96,13 @@ export function assignLanes(context: LaneContext, metrics: DiagramMetrics): Lane
 
   const lanes: Lane[] = [];
   for (const link of skippingLinks) {
-    const source = getById(context.nodes, link.from);
-    const target = getById(context.nodes, link.to);
-    const candidates = [target.centerX, source.centerX, ...xValues].map((x) => ({
-      id: link.id,
-      x,
-      topRow: Math.min(source.row, target.row),
-      bottomRow: Math.max(source.row, target.row),
-    }));
-    const lane = findMaxBy(
-      candidates,
-      (candidate) => -computeLaneCost(link, candidate, context, lanes),
+    const surroundings = findSurroundings(link, context, lanes);
+    const { topRow, bottomRow, endXValues } = surroundings;
+    const x = findMaxBy(
+      [...endXValues, ...xValues],
+      (value) => -computeLaneCost(value, surroundings),
     );
-    if (lane) lanes.push(lane);
+    if (x !== undefined) lanes.push({ id: link.id, x, topRow, bottomRow });
   }
   return lanes;
 }
