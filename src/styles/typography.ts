@@ -17,8 +17,6 @@ export const textVariants = {
   label: { fontSize: 12, lineHeight: 16, weight: 'bold' },
 } as const;
 
-export const labelTextStyle = { letterSpacing: 0.4, textTransform: 'uppercase' } as const;
-
 export type TextVariant = keyof typeof textVariants;
 
 /** A header bar does not scroll, so its text scales less than the page's. */

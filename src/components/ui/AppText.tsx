@@ -1,14 +1,8 @@
 import type { ReactElement } from 'react';
 import { Text, type TextProps } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
-import { colors } from '../../styles/colors';
-import {
-  fontFamilies,
-  labelTextStyle,
-  textVariants,
-  type FontWeight,
-  type TextVariant,
-} from '../../styles/typography';
+import { fontStyles, variantStyles } from '../../styles/textStyles';
+import { textVariants, type FontWeight, type TextVariant } from '../../styles/typography';
 import { japaneseLineBreaking } from './lineBreaking';
 
 type AppTextProps = TextProps & {
@@ -22,22 +16,21 @@ type AppTextProps = TextProps & {
 export function AppText({
   variant = 'body',
   weight,
-  color = colors.text,
+  color,
   isShortText = false,
   style,
   ...textProps
 }: AppTextProps): ReactElement {
   const { language } = useLocale();
-  const { fontSize, lineHeight, weight: defaultWeight } = textVariants[variant];
-  const fontWeight = weight ?? defaultWeight;
-  const fontFamily = fontFamilies[language][fontWeight];
+  const fontWeight = weight ?? textVariants[variant].weight;
   const textKind = isShortText || fontWeight === 'bold' ? 'shortText' : 'paragraph';
   const lineBreaking = language === 'ja' ? japaneseLineBreaking[textKind] : undefined;
   return (
     <Text
       style={[
-        { color, fontFamily, fontSize, lineHeight },
-        variant === 'label' && labelTextStyle,
+        variantStyles[variant],
+        fontStyles[language][fontWeight],
+        color !== undefined && { color },
         lineBreaking?.style,
         style,
       ]}
