@@ -1,9 +1,11 @@
 // Writes src/generated/, which lets the app start with the course list and load questions on demand.
 import { mkdirSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
+import { ACTOR_GLYPHS } from '../../src/constants/actorGlyphs';
 import { removeDuplicates } from '../../src/domain/collections';
 import { listMentionedServiceIds } from '../../src/domain/design';
 import type { CourseIndex, QuestionSummary } from '../../src/types/course';
+import { buildGlyphPath } from './buildGlyphPath';
 import { loadContent } from './loadContent';
 import { formatProblem } from './problems';
 import { listIds, listStageQuestions } from './traversal';
@@ -51,6 +53,13 @@ function buildQuestionIdsByServiceId(): Record<string, string[]> {
   );
 }
 
+/** A screen can hold 50 tiles. One path for each mounts far fewer views than an icon component. */
+function buildGlyphPaths(): Record<string, string> {
+  const serviceGlyphs = Object.values(catalog.services).map(({ glyph }) => glyph);
+  const glyphs = [...serviceGlyphs, ...Object.values(ACTOR_GLYPHS)];
+  return Object.fromEntries(glyphs.map((glyph) => [glyph, buildGlyphPath(glyph)]));
+}
+
 /** JavaScript engines parse a JSON string faster than an object literal of the same size. */
 function formatJsonExpression(value: unknown): string {
   return `JSON.parse(${JSON.stringify(JSON.stringify(value))})`;
@@ -60,13 +69,13 @@ function formatDataModule(name: string, type: string, value: unknown): string {
   return `export const ${name} = ${formatJsonExpression(value)} as ${type};`;
 }
 
-function formatGlyphModule(name: string, entities: { glyph: string }[]): string {
-  const glyphs = removeDuplicates(entities.map(({ glyph }) => glyph));
+function formatCourseGlyphModule(): string {
+  const glyphs = removeDuplicates(courses.map(({ glyph }) => glyph));
   return [
     ...glyphs.map(
       (glyph, index) => `import Icon${index} from 'lucide-react-native/icons/${glyph}';`,
     ),
-    `export const ${name}: Record<string, import('lucide-react-native').LucideIcon> = {`,
+    `export const courseGlyphs: Record<string, import('lucide-react-native').LucideIcon> = {`,
     ...glyphs.map((glyph, index) => `  '${glyph}': Icon${index},`),
     '};',
   ].join('\n');
@@ -99,8 +108,8 @@ const sourcesByModuleName = {
     'Record<string, string[]>',
     buildQuestionIdsByServiceId(),
   ),
-  courseGlyphs: formatGlyphModule('courseGlyphs', courses),
-  serviceGlyphs: formatGlyphModule('serviceGlyphs', Object.values(catalog.services)),
+  courseGlyphs: formatCourseGlyphModule(),
+  glyphPaths: formatDataModule('glyphPaths', 'Record<string, string>', buildGlyphPaths()),
   questionLoaders: formatQuestionLoaderModule(),
 };
 

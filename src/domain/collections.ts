@@ -2,6 +2,13 @@ export function removeDuplicates<Item>(items: Item[]): Item[] {
   return [...new Set(items)];
 }
 
+/** The last row can have fewer than `columnCount` items. */
+export function splitIntoRows<Item>(items: Item[], columnCount: number): Item[][] {
+  return Array.from({ length: Math.ceil(items.length / columnCount) }, (_, rowIndex) =>
+    items.slice(rowIndex * columnCount, (rowIndex + 1) * columnCount),
+  );
+}
+
 export function sumValues(values: number[]): number {
   return values.reduce((total, value) => total + value, 0);
 }

@@ -1,9 +1,13 @@
-import { layoutQuestionDiagram } from '../domain/diagram/layoutQuestionDiagram';
-import { getDiagramViewHeight } from '../domain/diagram/viewHeight';
+import { isPlaceQuestion } from '../domain/design';
+import {
+  layoutQuestionDiagram,
+  selectSpotTargetSize,
+} from '../domain/diagram/layoutQuestionDiagram';
+import { getDiagramViewHeight, getSlotViewHeight } from '../domain/diagram/viewHeight';
 import { questionSizes } from '../styles/questionMetrics';
 import type { Diagram } from '../types/diagram';
 import type { DiagramLayout } from '../types/diagramLayout';
-import type { Question } from '../types/question';
+import type { Question, SpotQuestion } from '../types/question';
 import { catalog } from './catalog';
 
 const layoutsByDiagram = new WeakMap<Diagram, DiagramLayout>();
@@ -15,8 +19,23 @@ export function getDiagramLayout(question: Question, diagram: Diagram): DiagramL
   return layout;
 }
 
+/** Returns the layout of a spot question whose targets keep their size in a view of `viewWidth`. */
+export function layoutSpotDiagram(question: SpotQuestion, viewWidth: number): DiagramLayout {
+  const spotTargetSize = selectSpotTargetSize(viewWidth);
+  const defaultLayout = getDiagramLayout(question, question.diagram);
+  if (spotTargetSize === defaultLayout.targetSize) return defaultLayout;
+  return layoutQuestionDiagram(question, question.diagram, catalog, { spotTargetSize });
+}
+
 /** Returns the height that the diagram of `question` needs at scale 1, or that its options need. */
 export function getCanvasHeight(question: Question): number {
   if (question.type === 'choose') return questionSizes.minOptionGridHeight;
   return getDiagramViewHeight(getDiagramLayout(question, question.diagram));
+}
+
+/** Returns the least height that shows every slot of `question` as a touch target. */
+export function getSlotCanvasHeight(question: Question): number {
+  return isPlaceQuestion(question)
+    ? getSlotViewHeight(getDiagramLayout(question, question.diagram))
+    : 0;
 }

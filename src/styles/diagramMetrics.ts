@@ -52,7 +52,8 @@ export const diagramSizes = {
   legendSampleWidth: 32,
   fitButton: 34,
   gaugeHeight: 16,
-  gaugeInset: 4,
+  /** From the inner edge of the node's border. */
+  gaugeInset: 2,
   /** The height that a gauge adds to its node. */
   gaugeRowHeight: 18,
 } as const;
@@ -96,14 +97,22 @@ export const diagramMetrics = {
 
 export type DiagramMetrics = typeof diagramMetrics;
 
-/** Reserves space for a touch target on every link. */
-export const spotDiagramMetrics: DiagramMetrics = {
-  ...diagramMetrics,
-  linkedColumnGap: sizes.touchTarget,
-  rowGap: sizes.touchTarget,
-  trackSpacing: 12,
-  trackClearance: sizes.touchTarget / 2,
-};
+/** A slot's hit area takes half of the gap above and below it. */
+export const SLOT_TARGET_SIZE = sizes.touchTarget + diagramMetrics.rowGap;
+
+/** In layout points. These scale to a touch target on screens 390, 360 and 320 points wide. */
+export const SPOT_TARGET_SIZES = [44, 48, 56];
+
+/** Reserves space for a target of `targetSize` on every link. */
+export function getSpotDiagramMetrics(targetSize: number): DiagramMetrics {
+  return {
+    ...diagramMetrics,
+    linkedColumnGap: targetSize,
+    rowGap: targetSize,
+    trackSpacing: 12,
+    trackClearance: targetSize / 2,
+  };
+}
 
 export const thumbnailMetrics: DiagramMetrics = {
   ...diagramMetrics,

@@ -18,7 +18,9 @@ export const sizes = {
   wideLayoutWidth: 768,
 } as const;
 
-/** In the units of Lucide's 24-unit view box. */
+export const ICON_VIEW_BOX_SIZE = 24;
+
+/** In the units of an icon's view box. */
 export const iconStrokeWidths = { regular: 2, bold: 3, heavy: 4 } as const;
 
 /** Fractions of a glyph tile's size. */

@@ -8,13 +8,15 @@ export const questionSizes = {
   /** A rebuild opens collapsed unless its requirement list can be this much higher than the pager. */
   minListExpansion: 80,
   singleRowTrayWindowHeight: 500,
-  doubleRowTrayWindowHeight: 620,
+  doubleRowTrayWindowHeight: 680,
+  singleRowScrollingTrayWindowHeight: 620,
   narrowWindowWidth: 280,
   requirementGap: 6,
   /** The window width that a line of the statement loses to margins, its badge and wrapping. */
   statementLineInsets: { meta: 64, body: 92 },
   sheetHandleHeight: 18,
   maxSheetOverDrag: 80,
+  resultSheetRise: 240,
   grabberWidth: 40,
   grabberHeight: 4,
   trayGap: 6,
@@ -26,7 +28,6 @@ export const questionSizes = {
   draggedServiceWidth: 200,
   minOptionGridHeight: 300,
   minThumbnailHeight: 104,
-  maxThumbnailHeight: 220,
   chartHeight: 52,
 } as const;
 
@@ -42,12 +43,15 @@ export const REGULAR_LAYOUT_HEIGHTS = { place: 370, choose: 212, spot: 238 } as 
 /** The statement scrolls rather than leave the canvas less of the window height. */
 export const MIN_CANVAS_FRACTION = 0.25;
 
+/** The diagram is cropped rather than take more of the window height for its slots. */
+export const MAX_SLOT_CANVAS_FRACTION = 0.4;
+
 export const stackedChipFont = { fontSize: 11, letterSpacing: -0.3, lineHeight: 13 } as const;
 
 /** Limits text scaling in the tray, which has to share the window with the diagram. */
 export const TRAY_MAX_FONT_SCALE = 1.4;
 
-export const RESULT_SHEET_COLLAPSED_HEIGHT = '62%';
+export const RESULT_SHEET_COLLAPSED_HEIGHT = '66%';
 
 export const testRunSizes = {
   /** On a phone, the controls and verdicts keep the rest of the window. */

@@ -15,5 +15,13 @@ export const surfaces = StyleSheet.create({
   card: { ...outlined, borderRadius: radii.card },
   bar: { ...outlined, borderRadius: radii.bar },
   block: { ...outlined, borderRadius: radii.block },
+  sheet: {
+    ...outlined,
+    backgroundColor: colors.white,
+    borderBottomWidth: 0,
+    borderTopLeftRadius: radii.card,
+    borderTopRightRadius: radii.card,
+    marginHorizontal: -sizes.border,
+  },
   pressed: { opacity: PRESSED_OPACITY },
 });

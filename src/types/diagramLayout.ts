@@ -54,4 +54,6 @@ export type DiagramLayout = Size & {
   boxes: BoxLayout[];
   /** The nodes to keep in view where the whole diagram is too high to read. */
   slotIds?: string[];
+  /** The minimum width and height of a hit area. Omitted if the diagram has no controls. */
+  targetSize?: number;
 };

@@ -83,7 +83,8 @@ test('a half-filled answer survives a language switch and a restart', async ({ p
 test('lowering the tray gives its space to the diagram', async ({ page }) => {
   const getDiagramHeight = async () => (await page.getByTestId('diagram').boundingBox()).height;
   const initialHeight = await getDiagramHeight();
-  await dragByTouch(page, page.getByTestId('sheet-handle'), page.getByTestId('check'));
+  const handle = page.getByTestId('service-sheet').getByTestId('sheet-handle');
+  await dragByTouch(page, handle, page.getByTestId('check'));
   await expect.poll(getDiagramHeight).toBeGreaterThan(initialHeight + 44);
 });
 

@@ -1,6 +1,10 @@
+import { View } from 'react-native';
 import { setUpTests } from 'react-native-reanimated';
 
 setUpTests();
+
+// The preset's mock of a view has no layout, and lacks this method of a real one.
+View.prototype.getBoundingClientRect = () => ({ width: 0, height: 0 });
 
 jest.mock('@gorhom/bottom-sheet', () => ({
   __esModule: true,

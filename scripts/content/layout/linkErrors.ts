@@ -5,7 +5,6 @@ import {
   isOverlapping,
   listSegments,
 } from '../../../src/domain/diagram/geometry';
-import { sizes } from '../../../src/styles/metrics';
 import type { DiagramLayout, LinkLayout, Segment } from '../../../src/types/diagramLayout';
 import { listPairs } from './pairs';
 
@@ -64,6 +63,6 @@ export function listLinkTargetErrors({ links }: DiagramLayout): string[] {
     .filter((link) => !link.target)
     .map(
       (link) =>
-        `Link "${link.id}" has no space for its own ${sizes.touchTarget}-point touch target. Remove a link beside it, or move its ends apart`,
+        `Link "${link.id}" has no space for its own touch target. Remove a link beside it, or move its ends apart`,
     );
 }

@@ -63,7 +63,7 @@ it('reports an incorrect tray service whose name does not fit a slot', () => {
 
 it('reports a link with no space for its own touch target', () => {
   expect(listMessages({ a: [0, 0], b: [1, 0] }, ['a > b > a', 'a > b: pointer'])).toContain(
-    '44-point touch target',
+    'its own touch target',
   );
 });
 

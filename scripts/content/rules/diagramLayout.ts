@@ -1,7 +1,10 @@
+import { removeDuplicates } from '../../../src/domain/collections';
 import { layoutQuestionDiagram } from '../../../src/domain/diagram/layoutQuestionDiagram';
 import { getDiagramViewHeight } from '../../../src/domain/diagram/viewHeight';
+import { SPOT_TARGET_SIZES } from '../../../src/styles/diagramMetrics';
 import { REFERENCE_SAFE_AREA, RESERVED_HEIGHTS } from '../../../src/styles/questionMetrics';
 import type { Diagram } from '../../../src/types/diagram';
+import type { DiagramLayout } from '../../../src/types/diagramLayout';
 import type { Question } from '../../../src/types/question';
 import type { Catalog } from '../../../src/types/trait';
 import { listLinkErrors, listLinkTargetErrors } from '../layout/linkErrors';
@@ -19,8 +22,12 @@ function listHeightErrors(height: number, type: Question['type']): string[] {
   ];
 }
 
-function listLayoutErrors(question: Question, diagram: Diagram, catalog: Catalog): string[] {
-  const layout = layoutQuestionDiagram(question, diagram, catalog);
+function listGeometryErrors(
+  layout: DiagramLayout,
+  question: Question,
+  diagram: Diagram,
+  catalog: Catalog,
+): string[] {
   // Overlaps also break links and labels; reporting those too would hide the cause.
   const overlapErrors = [...listNodeOverlapErrors(layout), ...listBoxErrors(layout)];
   if (overlapErrors.length > 0) return overlapErrors;
@@ -29,8 +36,21 @@ function listLayoutErrors(question: Question, diagram: Diagram, catalog: Catalog
     ...(question.type === 'spot' ? listLinkTargetErrors(layout) : []),
     ...listLabelErrors(layout),
     ...diagram.nodes.flatMap((node) => listNodeTextErrors(node, layout, question, catalog)),
-    ...listHeightErrors(getDiagramViewHeight(layout), question.type),
   ];
+}
+
+function listLayoutErrors(question: Question, diagram: Diagram, catalog: Catalog): string[] {
+  const defaultLayout = layoutQuestionDiagram(question, diagram, catalog);
+  const layouts =
+    question.type === 'spot'
+      ? SPOT_TARGET_SIZES.map((spotTargetSize) =>
+          layoutQuestionDiagram(question, diagram, catalog, { spotTargetSize }),
+        )
+      : [defaultLayout];
+  return removeDuplicates([
+    ...layouts.flatMap((layout) => listGeometryErrors(layout, question, diagram, catalog)),
+    ...listHeightErrors(getDiagramViewHeight(defaultLayout), question.type),
+  ]);
 }
 
 /** Every diagram can be read without zoom on a screen 390 points wide, in both languages. */

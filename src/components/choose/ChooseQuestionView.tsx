@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useDeferredValue, useState } from 'react';
 import { getDraftOptionId } from '../../domain/answer/draftAnswer';
 import { getById } from '../../domain/collections';
 import { listLetteredOptions } from '../../domain/question/options';
@@ -21,6 +21,8 @@ export function ChooseQuestionView({ question }: ChooseQuestionViewProps): React
   const { draft, outcome, shuffleSeed, updateDraft } = useQuestionContext();
   const { isNarrow } = useQuestionDimensions();
   const [selectedVerdict, setSelectedVerdict] = useState<Verdict | null>(null);
+  // The result shows first. The diagram replaces the options in an interruptible render.
+  const isDiagramShown = useDeferredValue(outcome !== null);
   const options = listLetteredOptions(question, shuffleSeed);
   const optionId = getDraftOptionId(question, draft);
 
@@ -29,32 +31,31 @@ export function ChooseQuestionView({ question }: ChooseQuestionViewProps): React
     playSelectionHaptic();
   }
 
-  if (outcome !== null && optionId !== null) {
-    const resultProps = {
+  const resultProps = outcome !== null &&
+    optionId !== null && {
       question,
       ownOption: getById(options, optionId),
       correctOption: getById(options, question.correctOptionId),
       selectedVerdict,
       onSelectVerdict: setSelectedVerdict,
     };
-    return (
-      <QuestionLayout
-        canvas={<ResultDiagram {...resultProps} />}
-        panel={<ChooseResult options={options} {...resultProps} />}
-      />
-    );
-  }
 
   return (
     <QuestionLayout
       canvas={
-        <OptionGrid
-          question={question}
-          options={options}
-          selectedOptionId={optionId}
-          onSelect={selectOption}
-        />
+        resultProps && isDiagramShown ? (
+          <ResultDiagram {...resultProps} />
+        ) : (
+          <OptionGrid
+            question={question}
+            options={options}
+            selectedOptionId={optionId}
+            onSelect={selectOption}
+          />
+        )
       }
+      selection={selectedVerdict}
+      result={resultProps ? <ChooseResult options={options} {...resultProps} /> : null}
       checkButton={
         <CheckButton
           answer={{ type: 'choose', optionId }}

@@ -7,6 +7,7 @@ import type { LetteredOption } from '../../domain/question/options';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { colors } from '../../styles/colors';
 import { iconStrokeWidths, sizes, spacing } from '../../styles/metrics';
+import { questionSizes } from '../../styles/questionMetrics';
 import { questionStyles } from '../../styles/questionStyles';
 import { surfaces } from '../../styles/surfaces';
 import type { ChooseQuestion } from '../../types/question';
@@ -18,7 +19,6 @@ import { Touchable } from '../ui/Touchable';
 type OptionCardProps = {
   question: ChooseQuestion;
   option: LetteredOption;
-  thumbnailHeight: number;
   isSelected: boolean;
   onSelect: () => void;
   onEnlarge: () => void;
@@ -26,13 +26,9 @@ type OptionCardProps = {
 
 const LABEL_HEIGHT = sizes.button + spacing.sm;
 
-/** The height of a card without its thumbnail. */
-export const OPTION_CARD_FIXED_HEIGHT = LABEL_HEIGHT + spacing.sm + 2 * sizes.border;
-
 export function OptionCard({
   question,
   option,
-  thumbnailHeight,
   isSelected,
   onSelect,
   onEnlarge,
@@ -45,10 +41,12 @@ export function OptionCard({
       <Touchable
         testID={`enlarge-${option.id}`}
         aria-label={texts.question.formatEnlarge(option.letter)}
-        style={styles.thumbnail}
+        style={styles.enlargeTarget}
         onPress={onEnlarge}
       >
-        <DiagramThumbnail question={question} option={option} height={thumbnailHeight} />
+        <View style={styles.thumbnail}>
+          <DiagramThumbnail question={question} diagram={option.diagram} />
+        </View>
         <View style={styles.corners}>
           <IndexBadge label={option.letter} isActive={isSelected} />
           <Maximize2 color={colors.mutedText} size={sizes.smallIcon} />
@@ -77,7 +75,8 @@ export function OptionCard({
 
 const styles = StyleSheet.create({
   card: { flexGrow: 1 },
-  thumbnail: { paddingHorizontal: spacing.sm, paddingTop: spacing.sm },
+  enlargeTarget: { flexGrow: 1, paddingHorizontal: spacing.sm, paddingTop: spacing.sm },
+  thumbnail: { flexGrow: 1, minHeight: questionSizes.minThumbnailHeight, pointerEvents: 'none' },
   corners: {
     alignItems: 'center',
     flexDirection: 'row',
@@ -90,7 +89,6 @@ const styles = StyleSheet.create({
   label: {
     alignItems: 'center',
     flexDirection: 'row',
-    flexGrow: 1,
     gap: spacing.sm,
     minHeight: LABEL_HEIGHT,
     paddingHorizontal: spacing.md,

@@ -1,15 +1,14 @@
 import { type ReactElement, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
-import { clamp } from 'react-native-reanimated';
+import { splitIntoRows } from '../../domain/collections';
 import type { LetteredOption } from '../../domain/question/options';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { spacing } from '../../styles/metrics';
-import { questionSizes } from '../../styles/questionMetrics';
 import { questionStyles } from '../../styles/questionStyles';
 import type { ChooseQuestion } from '../../types/question';
 import { EnlargedOptionModal } from './EnlargedOptionModal';
-import { OPTION_CARD_FIXED_HEIGHT, OptionCard } from './OptionCard';
+import { OptionCard } from './OptionCard';
 
 type OptionGridProps = {
   question: ChooseQuestion;
@@ -24,36 +23,36 @@ export function OptionGrid(gridProps: OptionGridProps): ReactElement {
   const { question, options, selectedOptionId, onSelect } = gridProps;
   const { texts } = useLocale();
   const [enlargedOption, setEnlargedOption] = useState<LetteredOption>();
-  const [gridHeight, setGridHeight] = useState(0);
   const columnCount = useQuestionDimensions().isNarrow ? 1 : 2;
-  const rowHeight = Math.floor(gridHeight / Math.ceil(options.length / columnCount));
-  const thumbnailHeight = clamp(
-    rowHeight - 2 * CELL_PADDING - OPTION_CARD_FIXED_HEIGHT,
-    questionSizes.minThumbnailHeight,
-    questionSizes.maxThumbnailHeight,
-  );
+
+  function renderOption(option: LetteredOption): ReactElement {
+    return (
+      <View key={option.id} style={[styles.cell, { width: `${100 / columnCount}%` }]}>
+        <OptionCard
+          question={question}
+          option={option}
+          isSelected={option.id === selectedOptionId}
+          onSelect={() => onSelect(option.id)}
+          onEnlarge={() => setEnlargedOption(option)}
+        />
+      </View>
+    );
+  }
 
   return (
     <>
       <ScrollView
+        role="radiogroup"
+        aria-label={texts.question.designs}
         alwaysBounceVertical={false}
         style={[questionStyles.fill, styles.scrollView]}
-        onLayout={({ nativeEvent }) => setGridHeight(nativeEvent.layout.height)}
+        contentContainerStyle={styles.grid}
       >
-        <View role="radiogroup" aria-label={texts.question.designs} style={styles.grid}>
-          {options.map((option) => (
-            <View key={option.id} style={[styles.cell, { width: `${100 / columnCount}%` }]}>
-              <OptionCard
-                question={question}
-                option={option}
-                thumbnailHeight={thumbnailHeight}
-                isSelected={option.id === selectedOptionId}
-                onSelect={() => onSelect(option.id)}
-                onEnlarge={() => setEnlargedOption(option)}
-              />
-            </View>
-          ))}
-        </View>
+        {splitIntoRows(options, columnCount).map((rowOptions, rowIndex) => (
+          <View key={rowIndex} style={styles.row}>
+            {rowOptions.map(renderOption)}
+          </View>
+        ))}
       </ScrollView>
       {enlargedOption && (
         <EnlargedOptionModal
@@ -69,6 +68,7 @@ export function OptionGrid(gridProps: OptionGridProps): ReactElement {
 
 const styles = StyleSheet.create({
   scrollView: { margin: -CELL_PADDING },
-  grid: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
+  grid: { flexGrow: 1 },
+  row: { flexDirection: 'row', flexGrow: 1, justifyContent: 'center' },
   cell: { padding: CELL_PADDING },
 });

@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import { createSquare } from '../../domain/diagram/geometry';
-import { computeHitSlop, listTargetFrames } from '../../domain/diagram/hitSlop';
+import { computeHitArea } from '../../domain/diagram/hitArea';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { describeLink } from '../../locales/describeDiagram';
 import { catalog } from '../../services/catalog';
@@ -12,18 +12,20 @@ import type { LinkLayout } from '../../types/diagramLayout';
 import { DiagramDrawing } from './DiagramDrawing';
 import { DiagramItem } from './DiagramItem';
 import type { DiagramProps } from './diagramProps';
-import { getFrameStyle } from './frameStyle';
+import { DropTargetRing } from './DropTargetRing';
 import { ItemTag } from './ItemTag';
 import { LinkHandle } from './LinkHandle';
 import { NodeItem } from './NodeItem';
+import { NodeRing } from './NodeRing';
 
 type DiagramCanvasProps = DiagramProps & { children?: ReactNode };
 
-/** Stacks the layers that zoom and pan: drawing, `children`, nodes, link targets, tags. */
+/** Stacks the layers that zoom and pan: drawing, `children`, rings, nodes, link targets, tags. */
 export function DiagramCanvas({
   children,
   itemStates = {},
   highlightedIds = [],
+  ringedIds = highlightedIds,
   ...diagramProps
 }: DiagramCanvasProps): ReactElement {
   const { viewport, design, onItemPress } = diagramProps;
@@ -60,11 +62,15 @@ export function DiagramCanvas({
     >
       <DiagramDrawing layout={layout} itemStates={itemStates} isLinkDimmed={isLinkDimmed} />
       {children}
+      {layout.nodes
+        .filter(({ id }) => ringedIds.includes(id))
+        .map((nodeLayout) => (
+          <NodeRing key={nodeLayout.id} nodeLayout={nodeLayout} />
+        ))}
       {layout.nodes.map((nodeLayout) => (
         <NodeItem
           key={nodeLayout.id}
           nodeLayout={nodeLayout}
-          isHighlighted={highlightedIds.includes(nodeLayout.id)}
           isDimmed={isItemDimmed(nodeLayout.id)}
           hasLayerBelow={children !== undefined}
           {...itemStates[nodeLayout.id]}
@@ -72,23 +78,24 @@ export function DiagramCanvas({
         />
       ))}
       {targetLinks.map((link) => (
-        <View key={link.id} style={getFrameStyle(link.target.frame)}>
-          <DiagramItem
-            testID={`item-${link.id}`}
-            description={describeLink(link, { design, catalog, language, texts })}
-            state={itemStates[link.id]}
-            role="checkbox"
-            hitSlop={computeHitSlop(link.target.frame, listTargetFrames(layout))}
-            onPress={onItemPress && (() => onItemPress(link.id))}
-            onFocus={() => revealRect(link.target.frame)}
-          >
-            <LinkHandle target={link.target} status={itemStates[link.id]?.status} />
-          </DiagramItem>
-        </View>
+        <DiagramItem
+          key={link.id}
+          testID={`item-${link.id}`}
+          frame={link.target.frame}
+          description={describeLink(link, { design, catalog, language, texts })}
+          state={itemStates[link.id]}
+          role="checkbox"
+          hitArea={computeHitArea(link.target.frame, layout)}
+          onPress={onItemPress && (() => onItemPress(link.id))}
+          onFocus={() => revealRect(link.target.frame)}
+        >
+          <LinkHandle target={link.target} status={itemStates[link.id]?.status} />
+        </DiagramItem>
       ))}
       {tagAnchors.map(({ id, frame }) => (
         <ItemTag key={id} itemId={id} state={itemStates[id] ?? {}} anchor={frame} layout={layout} />
       ))}
+      {layout.slotIds && <DropTargetRing viewport={viewport} />}
     </Animated.View>
   );
 }

@@ -1,57 +1,36 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Svg, { Rect } from 'react-native-svg';
+import Svg from 'react-native-svg';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { colors } from '../../styles/colors';
-import { boxStyles } from '../../styles/diagramColors';
-import { diagramFonts, diagramSizes } from '../../styles/diagramMetrics';
-import type { DiagramLayout, LinkLayout } from '../../types/diagramLayout';
+import { diagramFonts } from '../../styles/diagramMetrics';
+import { DiagramShapes, type DiagramShapesProps } from './DiagramShapes';
 import { DiagramText } from './DiagramText';
 import { getFrameStyle } from './frameStyle';
-import type { ItemStates } from './itemState';
-import { LinkLine } from './LinkLine';
 
-type DiagramDrawingProps = {
-  layout: DiagramLayout;
-  itemStates?: ItemStates;
-  isLinkDimmed: (link: LinkLayout) => boolean;
-};
+/** Most renders of a diagram change only its nodes. */
+function isSameDrawing(previous: DiagramShapesProps, next: DiagramShapesProps): boolean {
+  const { boxes, links } = next.layout;
+  return (
+    previous.layout === next.layout &&
+    links.every((link) => previous.isLinkDimmed(link) === next.isLinkDimmed(link)) &&
+    [...boxes, ...links].every(
+      ({ id }) => previous.itemStates[id]?.status === next.itemStates[id]?.status,
+    )
+  );
+}
 
 /** The layer below the nodes: boxes, their labels, and links. */
-export function DiagramDrawing({
-  layout,
-  itemStates = {},
-  isLinkDimmed,
-}: DiagramDrawingProps): ReactElement {
+export const DiagramDrawing = memo(function DiagramDrawing(
+  shapeProps: DiagramShapesProps,
+): ReactElement {
   const { language } = useLocale();
-  const labels = layout.boxes.flatMap((box) => box.labels[language] ?? []);
+  const { width, height, boxes } = shapeProps.layout;
+  const labels = boxes.flatMap((box) => box.labels[language] ?? []);
   return (
     <View aria-hidden style={styles.drawing}>
-      <Svg width={layout.width} height={layout.height}>
-        {layout.boxes.map(({ id, location, frame }) => {
-          const styleName = location.level === 'subnet' ? location.subnet : location.level;
-          const { fill, stroke, dashes } =
-            boxStyles[itemStates[id]?.status === 'down' ? 'down' : styleName];
-          return (
-            <Rect
-              key={id}
-              {...frame}
-              rx={diagramSizes.boxRadius}
-              fill={fill}
-              stroke={stroke}
-              strokeDasharray={dashes}
-            />
-          );
-        })}
-        {layout.links.map((link) => (
-          <LinkLine
-            key={link.id}
-            link={link}
-            allLinks={layout.links}
-            status={itemStates[link.id]?.status}
-            isDimmed={isLinkDimmed(link)}
-          />
-        ))}
+      <Svg width={width} height={height}>
+        <DiagramShapes {...shapeProps} />
       </Svg>
       {labels.map(({ text, frame }, index) => (
         <View key={index} style={getFrameStyle(frame)}>
@@ -65,7 +44,7 @@ export function DiagramDrawing({
       ))}
     </View>
   );
-}
+}, isSameDrawing);
 
 const styles = StyleSheet.create({
   drawing: { pointerEvents: 'none' },

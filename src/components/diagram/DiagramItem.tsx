@@ -1,26 +1,33 @@
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { getService } from '../../domain/catalogLookup';
-import type { HitSlop } from '../../domain/diagram/hitSlop';
 import { useLocale } from '../../hooks/locale/useLocale';
 import type { AppTexts } from '../../locales/en';
 import { catalog } from '../../services/catalog';
 import { diagramSizes } from '../../styles/diagramMetrics';
+import type { Rect } from '../../types/diagramLayout';
 import { Touchable } from '../ui/Touchable';
+import { getFrameStyle } from './frameStyle';
 import type { ItemState } from './itemState';
 
 type DiagramItemProps = {
   testID: string;
+  frame: Rect;
   description: string;
   state?: ItemState;
   /** Applies only with `onPress`. */
   role: 'button' | 'checkbox';
-  /** Applies only with `onPress`. */
-  hitSlop: HitSlop;
+  /** Contains `frame`. Applies only with `onPress`. */
+  hitArea: Rect;
+  /** Passes touches to the layer below. This also hides the item from touch exploration. */
+  isInert?: boolean;
   onPress?: () => void;
   onFocus: () => void;
+  /** Must have the size of `frame`. */
   children: ReactNode;
 };
+
+const MARKED_STATUSES: ItemState['status'][] = ['flagged', 'found', 'extra'];
 
 function formatItemLabel(
   description: string,
@@ -39,46 +46,54 @@ function formatItemLabel(
 /** Makes a node or link one accessible element, and a control if it has `onPress`. */
 export function DiagramItem({
   testID,
+  frame,
   description,
   state = {},
   role,
-  hitSlop: { top, right, bottom, left },
+  hitArea,
+  isInert = false,
   onPress,
   onFocus,
   children,
 }: DiagramItemProps): ReactElement {
   const { texts } = useLocale();
-  const commonProps = {
-    testID,
-    'aria-label': formatItemLabel(description, state, texts),
-    style: styles.item,
-  };
-  if (!onPress) {
+  // A control that loses `onPress` is disabled. Replacing it with a view would remount its content.
+  const [wasControl] = useState(onPress !== undefined);
+  const commonProps = { testID, 'aria-label': formatItemLabel(description, state, texts) };
+
+  if (!onPress && !wasControl) {
     return (
-      <View {...commonProps} accessible role="img">
+      <View
+        {...commonProps}
+        accessible
+        role="img"
+        style={[isInert && styles.inert, getFrameStyle(frame)]}
+      >
         {children}
       </View>
     );
   }
+  const hitAreaStyle = {
+    ...getFrameStyle(hitArea),
+    paddingLeft: frame.x - hitArea.x,
+    paddingTop: frame.y - hitArea.y,
+  };
   return (
     <Touchable
       {...commonProps}
       role={role}
-      aria-checked={role === 'checkbox' ? state.status === 'flagged' : undefined}
+      aria-checked={role === 'checkbox' ? MARKED_STATUSES.includes(state.status) : undefined}
+      disabled={!onPress}
+      style={[styles.control, hitAreaStyle]}
       onPress={onPress}
       onFocus={onFocus}
     >
-      {/* A child view extends the hit area on every platform; the `hitSlop` prop is native only. */}
-      <View
-        collapsable={false}
-        style={[styles.hitArea, { top: -top, right: -right, bottom: -bottom, left: -left }]}
-      />
       {children}
     </Touchable>
   );
 }
 
 const styles = StyleSheet.create({
-  item: { borderRadius: diagramSizes.nodeRadius, flex: 1 },
-  hitArea: { position: 'absolute' },
+  control: { borderRadius: diagramSizes.nodeRadius },
+  inert: { pointerEvents: 'none' },
 });

@@ -13,7 +13,7 @@ import {
 import { spacing } from '../../styles/metrics';
 import type { DiagramLayout } from '../../types/diagramLayout';
 import { AppText } from '../ui/AppText';
-import { LinkLine } from './LinkLine';
+import { LinkGroup } from './LinkGroup';
 
 type DiagramLegendProps = { layout: DiagramLayout };
 
@@ -39,7 +39,7 @@ export const DiagramLegend = memo(function DiagramLegend({
       {listLegendKinds(layout).map((kind) => (
         <View key={kind} style={styles.entry}>
           <Svg width={legendSampleWidth} height={legendLineHeight}>
-            <LinkLine link={{ ...SAMPLE_LINK, kind }} allLinks={[]} />
+            <LinkGroup kind={kind} links={[{ ...SAMPLE_LINK, kind }]} allLinks={[]} />
           </Svg>
           <AppText
             variant="caption"

@@ -1,5 +1,5 @@
 import { memo, type ReactElement } from 'react';
-import { Platform } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 import { wrapText } from '../../domain/diagram/textFit';
 import { useLocale } from '../../hooks/locale/useLocale';
 import type { DiagramFont } from '../../styles/diagramMetrics';
@@ -38,20 +38,26 @@ export const DiagramText = memo(function DiagramText({
       allowFontScaling={false}
       weight={weight}
       color={color}
-      style={{
-        fontSize: fontSize * OVERSAMPLING_FACTOR,
-        lineHeight: lineHeight * OVERSAMPLING_FACTOR,
-        textAlign: isCentered ? 'center' : 'left',
-        width: layoutWidth,
-        // The negative margins reduce the occupied box to `width` by the height of `lines`.
-        marginLeft,
-        marginRight: width - layoutWidth - marginLeft,
-        marginBottom: lines.length * lineHeight * (1 - OVERSAMPLING_FACTOR),
-        transform: [{ scale: 1 / OVERSAMPLING_FACTOR }],
-        transformOrigin: 'top left',
-      }}
+      style={[
+        isCentered && styles.centered,
+        OVERSAMPLING_FACTOR > 1 && styles.oversampled,
+        {
+          fontSize: fontSize * OVERSAMPLING_FACTOR,
+          lineHeight: lineHeight * OVERSAMPLING_FACTOR,
+          width: layoutWidth,
+          // The negative margins reduce the occupied box to `width` by the height of `lines`.
+          marginLeft,
+          marginRight: width - layoutWidth - marginLeft,
+          marginBottom: lines.length * lineHeight * (1 - OVERSAMPLING_FACTOR),
+        },
+      ]}
     >
       {lines.join('\n')}
     </AppText>
   );
+});
+
+const styles = StyleSheet.create({
+  centered: { textAlign: 'center' },
+  oversampled: { transform: [{ scale: 1 / OVERSAMPLING_FACTOR }], transformOrigin: 'top left' },
 });

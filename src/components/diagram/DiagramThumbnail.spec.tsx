@@ -8,7 +8,7 @@ it('rings only the node that differs between the options', async () => {
     diagram: createDesign({ app: 'ec2', store }, ['app > store']),
   }));
   await renderWithProviders(
-    <DiagramThumbnail question={{ type: 'choose', options }} option={options[0]} height={140} />,
+    <DiagramThumbnail question={{ type: 'choose', options }} diagram={options[0].diagram} />,
   );
   const rings = screen.getAllByTestId(/^difference-/, { includeHiddenElements: true });
   expect(rings.map(({ props }) => props.testID)).toEqual(['difference-store']);

@@ -1,28 +1,41 @@
-import { memo, type ReactElement, useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { memo, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import Svg from 'react-native-svg';
 import { getById } from '../../domain/collections';
 import { listDiagrams } from '../../domain/design';
 import { measureContent } from '../../domain/diagram/framing';
 import { layoutThumbnail, listDifferingIds } from '../../domain/diagram/thumbnail';
-import { computeFitScale } from '../../domain/diagram/transform';
-import { thumbnailMetrics } from '../../styles/diagramMetrics';
+import { useLocale } from '../../hooks/locale/useLocale';
+import { colors } from '../../styles/colors';
+import { diagramFonts, thumbnailMetrics } from '../../styles/diagramMetrics';
 import { spacing } from '../../styles/metrics';
 import type { Diagram } from '../../types/diagram';
 import type { DiagramLayout } from '../../types/diagramLayout';
-import type { ChooseQuestion, DesignOption } from '../../types/question';
-import { DiagramDrawing } from './DiagramDrawing';
+import type { ChooseQuestion } from '../../types/question';
+import { DiagramShapes } from './DiagramShapes';
 import type { ItemStates } from './itemState';
 import { ThumbnailNode } from './ThumbnailNode';
+import { ThumbnailText } from './ThumbnailText';
 
-type DiagramThumbnailProps = { question: ChooseQuestion; option: DesignOption; height: number };
-type ThumbnailContentProps = { question: ChooseQuestion; diagram: Diagram; layout: DiagramLayout };
+type DiagramThumbnailProps = { question: ChooseQuestion; diagram: Diagram };
 
-/** Draws an option with glyphs only. What all options share is dimmed; the rest is ringed. */
-const ThumbnailContent = memo(function ThumbnailContent({
+function formatViewBox(layout: DiagramLayout): string {
+  // The margin reserves space for the count badge of a node in the last column.
+  const width = Math.max(measureContent(layout).width + spacing.lg, thumbnailMetrics.width);
+  return `${(layout.width - width) / 2} 0 ${width} ${layout.height}`;
+}
+
+/**
+ * Draws an option with glyphs only, scaled to fit its parent. What all options share is dimmed; the
+ * rest is ringed.
+ */
+export const DiagramThumbnail = memo(function DiagramThumbnail({
   question,
   diagram,
-  layout,
-}: ThumbnailContentProps): ReactElement {
+}: DiagramThumbnailProps): ReactElement {
+  const { language } = useLocale();
+  const layout = layoutThumbnail(diagram);
+  const labels = layout.boxes.flatMap((box) => box.labels[language] ?? []);
   const differingIds = listDifferingIds(diagram, listDiagrams(question));
   // An option that differs only by what it lacks would be dimmed entirely, and look disabled.
   const isDimmed = (id: string): boolean => differingIds.length > 0 && !differingIds.includes(id);
@@ -34,12 +47,21 @@ const ThumbnailContent = memo(function ThumbnailContent({
     boldLinks.map(({ id }) => [id, { status: 'selected' }]),
   );
   return (
-    <>
-      <DiagramDrawing
+    <Svg
+      aria-hidden
+      width="100%"
+      height="100%"
+      viewBox={formatViewBox(layout)}
+      style={styles.drawing}
+    >
+      <DiagramShapes
         layout={layout}
         itemStates={linkStates}
         isLinkDimmed={({ id }) => isDimmed(id)}
       />
+      {labels.map((label, index) => (
+        <ThumbnailText key={index} {...label} font={diagramFonts.label} color={colors.mutedText} />
+      ))}
       {layout.nodes.map(({ id, frame }) => (
         <ThumbnailNode
           key={id}
@@ -49,39 +71,10 @@ const ThumbnailContent = memo(function ThumbnailContent({
           hasRing={differingIds.includes(id)}
         />
       ))}
-    </>
-  );
-});
-
-/** Scales an option to fit. A new size changes the scale, and does not render the content again. */
-export const DiagramThumbnail = memo(function DiagramThumbnail({
-  question,
-  option: { diagram },
-  height,
-}: DiagramThumbnailProps): ReactElement {
-  const [width, setWidth] = useState(thumbnailMetrics.width);
-  const layout = useMemo(() => layoutThumbnail(diagram), [diagram]);
-  // The inset reserves space for the count badge of a node in the last column.
-  const fitScale = computeFitScale(measureContent(layout), { width: width - spacing.sm, height });
-  const scale = Math.min(fitScale, width / thumbnailMetrics.width);
-  return (
-    <View
-      aria-hidden
-      style={[styles.frame, { height }]}
-      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
-    >
-      <View style={{ width: layout.width, height: layout.height, transform: [{ scale }] }}>
-        <ThumbnailContent question={question} diagram={diagram} layout={layout} />
-      </View>
-    </View>
+    </Svg>
   );
 });
 
 const styles = StyleSheet.create({
-  frame: {
-    alignItems: 'center',
-    justifyContent: 'center',
-    overflow: 'hidden',
-    pointerEvents: 'none',
-  },
+  drawing: { position: 'absolute' },
 });

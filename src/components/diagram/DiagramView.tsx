@@ -4,10 +4,12 @@ import { GestureDetector } from 'react-native-gesture-handler';
 import { useDiagramMouseInput } from '../../hooks/diagram/useDiagramMouseInput';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { surfaces } from '../../styles/surfaces';
+import { DeferredContent } from '../ui/DeferredContent';
 import { DiagramCanvas } from './DiagramCanvas';
 import { DiagramLegend } from './DiagramLegend';
 import type { DiagramProps } from './diagramProps';
 import { FitButton } from './FitButton';
+import { PanIndicator } from './PanIndicator';
 
 type DiagramViewProps = DiagramProps & {
   /** Must give the card a height or a flex factor. */
@@ -38,7 +40,10 @@ export function DiagramView({ style, ...canvasProps }: DiagramViewProps): ReactE
         </View>
       </GestureDetector>
       <DiagramLegend layout={layout} />
-      <FitButton viewport={viewport} />
+      <DeferredContent>
+        <PanIndicator viewport={viewport} />
+        <FitButton viewport={viewport} />
+      </DeferredContent>
     </View>
   );
 }

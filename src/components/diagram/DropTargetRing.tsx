@@ -1,27 +1,24 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import Animated, { type SharedValue, useAnimatedStyle } from 'react-native-reanimated';
+import Animated, { useAnimatedStyle } from 'react-native-reanimated';
+import type { DiagramViewport } from '../../hooks/diagram/useDiagramViewport';
 import { DROP_TARGET_COLOR } from '../../styles/diagramColors';
-import { diagramSizes } from '../../styles/diagramMetrics';
-import { NodeRing } from './NodeRing';
+import { getRingFrameStyle, ringStyles } from './NodeRing';
 
-type DropTargetRingProps = { slotId: string; dropTargetId: SharedValue<string | null> };
+type DropTargetRingProps = { viewport: DiagramViewport };
 
-export function DropTargetRing({ slotId, dropTargetId }: DropTargetRingProps): ReactElement {
-  const visibility = useAnimatedStyle(() => ({ opacity: dropTargetId.get() === slotId ? 1 : 0 }));
-  return (
-    <Animated.View testID={`drop-target-${slotId}`} style={[styles.overlay, visibility]}>
-      <NodeRing />
-    </Animated.View>
-  );
-}
+/** Moves to the slot under a dragged service, with no render. */
+export const DropTargetRing = memo(function DropTargetRing({
+  viewport: { layout, dropTargetId },
+}: DropTargetRingProps): ReactElement {
+  const rings = layout.nodes.map((node) => ({ id: node.id, style: getRingFrameStyle(node) }));
+  const targetStyle = useAnimatedStyle(() => {
+    const ring = rings.find(({ id }) => id === dropTargetId.get());
+    return { ...ring?.style, opacity: ring ? 1 : 0 };
+  });
+  return <Animated.View testID="drop-target" style={[ringStyles.ring, styles.tint, targetStyle]} />;
+});
 
 const styles = StyleSheet.create({
-  overlay: {
-    backgroundColor: DROP_TARGET_COLOR,
-    borderRadius: diagramSizes.nodeRadius,
-    inset: 0,
-    pointerEvents: 'none',
-    position: 'absolute',
-  },
+  tint: { backgroundColor: DROP_TARGET_COLOR },
 });

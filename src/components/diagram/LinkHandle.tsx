@@ -5,7 +5,7 @@ import { colors } from '../../styles/colors';
 import { linkMetrics } from '../../styles/diagramMetrics';
 import { radii, spacing } from '../../styles/metrics';
 import type { LinkTarget } from '../../types/diagramLayout';
-import { getFrameStyle } from './frameStyle';
+import { type FrameStyle, getFrameStyle } from './frameStyle';
 import type { ItemStatus } from './itemState';
 import { StatusBadge } from './StatusBadge';
 
@@ -14,21 +14,15 @@ type LinkHandleProps = { target: LinkTarget; status?: ItemStatus };
 /** The visible part of a link's touch target. */
 export function LinkHandle({ target: { marker, frame }, status }: LinkHandleProps): ReactElement {
   const center = { x: marker.x - frame.x, y: marker.y - frame.y };
-  if (status) {
-    return (
-      <StatusBadge
-        status={status}
-        style={getFrameStyle(createSquare(center, linkMetrics.markerSize))}
-      />
-    );
-  }
+  const getMarkerStyle = (size: number): FrameStyle => getFrameStyle(createSquare(center, size));
   return (
-    <View
-      style={[
-        styles.handle,
-        getFrameStyle(createSquare(center, linkMetrics.markerSize - spacing.xs)),
-      ]}
-    />
+    <View style={{ width: frame.width, height: frame.height }}>
+      {status ? (
+        <StatusBadge status={status} style={getMarkerStyle(linkMetrics.markerSize)} />
+      ) : (
+        <View style={[styles.handle, getMarkerStyle(linkMetrics.markerSize - spacing.xs)]} />
+      )}
+    </View>
   );
 }
 

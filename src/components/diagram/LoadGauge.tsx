@@ -23,7 +23,7 @@ export function LoadGauge({ nodeLayout: { id, frame }, gauge }: LoadGaugeProps):
   const { language } = useLocale();
   const { text, loadRatio = 0 } = gauge;
   const palette = gaugeColors[getSeverity(gauge)];
-  const textWidth = frame.width - 2 * diagramSizes.gaugeInset - spacing.xs;
+  const textWidth = frame.width - 2 * diagramSizes.gaugeInset - spacing.sm;
   // A long figure in a compact node shrinks, since the gauge has only one line.
   const fontRatio = Math.min(1, textWidth / measureText(text, diagramFonts.label, language));
   const font = {

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { getService } from '../../domain/catalogLookup';
 import { formatServiceName } from '../../domain/diagram/layoutQuestionDiagram';
@@ -11,7 +11,8 @@ import { sizes } from '../../styles/metrics';
 import type { NodeLayout } from '../../types/diagramLayout';
 import type { DesignNode } from '../../types/verdict';
 import { DiagramText } from './DiagramText';
-import type { ItemStatus } from './itemState';
+import type { Gauge, ItemStatus } from './itemState';
+import { LoadGauge } from './LoadGauge';
 import { NodeTile } from './NodeTile';
 import { StatusBadge } from './StatusBadge';
 import { statusStyles } from './statusStyles';
@@ -22,7 +23,7 @@ type NodeCardProps = {
   status?: ItemStatus;
   /** How far the status badge extends above the node. */
   badgeOverhang: number;
-  hasGauge: boolean;
+  gauge?: Gauge;
   isDimmed: boolean;
 };
 
@@ -39,17 +40,18 @@ function getSurfaceStyle(node: DesignNode, status: ItemStatus | undefined): View
   return node.serviceId === null ? styles.emptySlot : styles.filledSlot;
 }
 
-/** Fills its parent. Dimming fades the tile and the outline, and leaves the text readable. */
-export const NodeCard = memo(function NodeCard({
+/** Dimming fades the tile and the outline, and leaves the text readable. */
+export function NodeCard({
   node,
-  nodeLayout: { shape, frame },
+  nodeLayout,
   status,
   badgeOverhang,
-  hasGauge,
+  gauge,
   isDimmed,
 }: NodeCardProps): ReactElement {
   const { localize } = useLocale();
-  const { tileSize, paddingX, gap, nameFont } = nodeMetrics[shape];
+  const { shape, frame } = nodeLayout;
+  const { tileSize, nameFont } = nodeMetrics[shape];
   const service = node.serviceId === null ? undefined : getService(catalog, node.serviceId);
   const textProps = { width: getTextWidth(shape, frame.width), isCentered: shape === 'compact' };
   const titleColor = isDimmed ? colors.mutedText : colors.text;
@@ -57,14 +59,13 @@ export const NodeCard = memo(function NodeCard({
     <View
       style={[
         styles.card,
-        shape === 'wide' && styles.wideCard,
-        hasGauge && styles.gaugeCard,
-        { gap, paddingHorizontal: paddingX },
+        shape === 'wide' ? styles.wideCard : styles.compactCard,
+        gauge && styles.gaugeCard,
+        getSurfaceStyle(node, status),
+        isDimmed && styles.dimmedSurface,
+        { width: frame.width, height: frame.height },
       ]}
     >
-      <View
-        style={[styles.surface, getSurfaceStyle(node, status), isDimmed && styles.dimmedSurface]}
-      />
       <NodeTile node={node} size={tileSize} isDimmed={isDimmed || status === 'down'} />
       <View>
         {service && (
@@ -82,23 +83,25 @@ export const NodeCard = memo(function NodeCard({
           color={service ? colors.mutedText : titleColor}
         />
       </View>
+      {gauge && <LoadGauge nodeLayout={nodeLayout} gauge={gauge} />}
       {status && <StatusBadge status={status} style={[styles.badge, { top: -badgeOverhang }]} />}
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
-  card: { alignItems: 'center', flex: 1, justifyContent: 'center' },
-  wideCard: { flexDirection: 'row' },
-  gaugeCard: { paddingBottom: diagramSizes.gaugeRowHeight },
-  surface: {
+  // The content is centered, so a change of the border's width does not move it.
+  card: {
+    alignItems: 'center',
     borderRadius: diagramSizes.nodeRadius,
     // Android keeps a dashed border unless `borderStyle` is set again.
     borderStyle: 'solid',
     borderWidth: sizes.strongBorder,
-    inset: 0,
-    position: 'absolute',
+    justifyContent: 'center',
   },
+  wideCard: { flexDirection: 'row', gap: nodeMetrics.wide.gap },
+  compactCard: { gap: nodeMetrics.compact.gap },
+  gaugeCard: { paddingBottom: diagramSizes.gaugeRowHeight },
   fixedNode: {
     backgroundColor: colors.white,
     borderColor: colors.border,
@@ -107,5 +110,5 @@ const styles = StyleSheet.create({
   emptySlot: { backgroundColor: colors.tint, borderColor: colors.primary, borderStyle: 'dashed' },
   filledSlot: { backgroundColor: colors.white, borderColor: colors.primary },
   dimmedSurface: { backgroundColor: colors.white, borderColor: colors.strongTint },
-  badge: { right: -diagramSizes.ringOffset },
+  badge: { margin: -sizes.strongBorder, right: -diagramSizes.ringOffset },
 });

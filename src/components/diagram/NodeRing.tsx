@@ -1,29 +1,33 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { inflateRect } from '../../domain/diagram/geometry';
 import { colors } from '../../styles/colors';
 import { diagramSizes } from '../../styles/diagramMetrics';
 import { sizes } from '../../styles/metrics';
+import type { NodeLayout } from '../../types/diagramLayout';
+import { type FrameStyle, getFrameStyle } from './frameStyle';
 
-type NodeRingProps = { nodeRadius?: number; testID?: string };
+type NodeRingProps = { nodeLayout: NodeLayout };
 
-/** An outline just outside its parent. */
-export function NodeRing({
-  nodeRadius = diagramSizes.nodeRadius,
-  testID,
-}: NodeRingProps): ReactElement {
+export function getRingFrameStyle({ frame }: NodeLayout): FrameStyle {
+  return getFrameStyle(inflateRect(frame, diagramSizes.ringOffset));
+}
+
+/** An outline just outside a node. */
+export function NodeRing({ nodeLayout }: NodeRingProps): ReactElement {
   return (
     <View
-      testID={testID}
-      style={[styles.ring, { borderRadius: nodeRadius + diagramSizes.ringOffset }]}
+      testID={`highlight-${nodeLayout.id}`}
+      style={[ringStyles.ring, getRingFrameStyle(nodeLayout)]}
     />
   );
 }
 
-const styles = StyleSheet.create({
+export const ringStyles = StyleSheet.create({
   ring: {
     borderColor: colors.primary,
+    borderRadius: diagramSizes.nodeRadius + diagramSizes.ringOffset,
     borderWidth: sizes.strongBorder,
-    inset: -diagramSizes.ringOffset,
     pointerEvents: 'none',
     position: 'absolute',
   },

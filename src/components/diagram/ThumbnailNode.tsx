@@ -1,59 +1,66 @@
-import { memo, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactElement } from 'react';
+import { Rect } from 'react-native-svg';
 import { inflateRect } from '../../domain/diagram/geometry';
 import { measureText } from '../../domain/diagram/textFit';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { colors } from '../../styles/colors';
 import { diagramFonts, diagramSizes } from '../../styles/diagramMetrics';
-import { radii, sizes, spacing } from '../../styles/metrics';
+import { sizes, spacing } from '../../styles/metrics';
 import type { DiagramNode } from '../../types/diagram';
-import type { Rect } from '../../types/diagramLayout';
-import { DiagramText } from './DiagramText';
-import { getFrameStyle } from './frameStyle';
-import { NodeRing } from './NodeRing';
-import { NodeTile } from './NodeTile';
+import type { NodeLayout } from '../../types/diagramLayout';
+import { ThumbnailText } from './ThumbnailText';
+import { findNodeTile } from './tiles';
+import { TileShape } from './TileShape';
 
-type ThumbnailNodeProps = { node: DiagramNode; frame: Rect; isDimmed: boolean; hasRing: boolean };
+type CountBadgeProps = Pick<NodeLayout, 'frame'> & { count: number };
+type ThumbnailNodeProps = Pick<NodeLayout, 'frame'> & {
+  node: DiagramNode;
+  isDimmed: boolean;
+  hasRing: boolean;
+};
 
-export const ThumbnailNode = memo(function ThumbnailNode({
+/** A pill on the lower right corner of `frame`. */
+function CountBadge({ frame, count }: CountBadgeProps): ReactElement {
+  const { language } = useLocale();
+  const text = `×${count}`;
+  const font = diagramFonts.name;
+  const badgeFrame = {
+    x: frame.x + frame.width - spacing.md,
+    y: frame.y + frame.height - font.lineHeight,
+    width: measureText(text, font, language) + spacing.xs + sizes.border,
+    height: font.lineHeight,
+  };
+  return (
+    <>
+      <Rect {...badgeFrame} rx={font.lineHeight / 2} fill={colors.text} stroke={colors.white} />
+      <ThumbnailText text={text} font={font} frame={badgeFrame} color={colors.white} />
+    </>
+  );
+}
+
+export function ThumbnailNode({
   node,
   frame,
   isDimmed,
   hasRing,
 }: ThumbnailNodeProps): ReactElement {
-  const { language } = useLocale();
   const { count = 1 } = node;
-  const countText = `×${count}`;
-  const tileFrame = inflateRect(frame, -diagramSizes.ringOffset);
+  const tile = findNodeTile(node);
+  const { x, y, width } = inflateRect(frame, -diagramSizes.ringOffset);
   return (
-    <View style={getFrameStyle(tileFrame)}>
-      <NodeTile node={node} size={tileFrame.width} isDimmed={isDimmed} />
-      {hasRing && <NodeRing testID={`difference-${node.id}`} nodeRadius={radii.tile} />}
-      {count > 1 && (
-        <View style={[styles.count, hasRing && styles.differingCount]}>
-          <DiagramText
-            isCentered
-            text={countText}
-            font={diagramFonts.name}
-            width={measureText(countText, diagramFonts.name, language)}
-            color={colors.white}
-          />
-        </View>
+    <>
+      {tile && <TileShape {...tile} x={x} y={y} size={width} isDimmed={isDimmed} />}
+      {hasRing && (
+        <Rect
+          testID={`difference-${node.id}`}
+          {...inflateRect(frame, -sizes.strongBorder / 2)}
+          rx={diagramSizes.nodeRadius}
+          fill="none"
+          stroke={colors.primary}
+          strokeWidth={sizes.strongBorder}
+        />
       )}
-    </View>
+      {count > 1 && <CountBadge frame={frame} count={count} />}
+    </>
   );
-});
-
-const styles = StyleSheet.create({
-  count: {
-    backgroundColor: colors.mutedText,
-    borderRadius: radii.pill,
-    borderColor: colors.white,
-    borderWidth: sizes.border,
-    bottom: -spacing.xs,
-    left: '78%',
-    paddingHorizontal: spacing.xxs,
-    position: 'absolute',
-  },
-  differingCount: { backgroundColor: colors.text },
-});
+}

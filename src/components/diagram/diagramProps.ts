@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import type { ReactElement } from 'react';
 import type { DiagramViewport } from '../../hooks/diagram/useDiagramViewport';
 import type { Design } from '../../types/verdict';
 import type { ItemStates } from './itemState';
@@ -9,12 +9,14 @@ export type DiagramProps = {
   /** A node with a `job` is a slot. */
   design: Design;
   itemStates?: ItemStates;
-  /** These nodes get a ring. All other nodes and links are dimmed. */
+  /** All other nodes and links are dimmed. */
   highlightedIds?: string[];
+  /** The nodes that get a ring. Those of `highlightedIds` if omitted. */
+  ringedIds?: string[];
   /** Makes the slots buttons. */
   onSlotPress?: (slotId: string) => void;
   /** Makes the nodes and links of a spot question checkboxes. */
   onItemPress?: (itemId: string) => void;
   /** Wraps each slot, for example in a gesture detector. */
-  wrapSlot?: (slotId: string, slot: ReactElement) => ReactNode;
+  wrapSlot?: (slotId: string, slot: ReactElement) => ReactElement;
 };

@@ -1,6 +1,6 @@
 import type { Rect } from '../../types/diagramLayout';
 
-type FrameStyle = {
+export type FrameStyle = {
   position: 'absolute';
   left: number;
   top: number;

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useLocale } from '../../hooks/locale/useLocale';
-import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
+import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import type { Answer } from '../../types/question';
 import { CheckButton } from '../question/CheckButton';
@@ -11,7 +11,7 @@ type PlaceFooterProps = TrayHintProps & { emptySlotCount: number };
 export function PlaceFooter({ services, editor, emptySlotCount }: PlaceFooterProps): ReactElement {
   const { check, formatSlotsLeft } = useLocale().texts.question;
   const { isNarrow } = useQuestionDimensions();
-  const isDense = useIsDenseLayout();
+  const { isDense } = useQuestionContext();
   const answer: Answer = { type: 'place', placement: editor.placement };
 
   if (isDense && !isNarrow) {

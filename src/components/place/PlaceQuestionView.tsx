@@ -66,10 +66,10 @@ export function PlaceQuestionView({ question }: PlaceQuestionViewProps): ReactEl
           style={questionStyles.fill}
         />
       }
-      panel={
-        isEditing ? (
-          <TrayPanel services={services} editor={editor} drag={drag} />
-        ) : (
+      tray={<TrayPanel services={services} editor={editor} drag={drag} />}
+      selection={selectedVerdict}
+      result={
+        isEditing ? null : (
           <PlaceResult
             question={question}
             placement={placement}

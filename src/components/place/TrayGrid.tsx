@@ -1,6 +1,7 @@
 import { type ReactElement, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
+import { splitIntoRows } from '../../domain/collections';
 import { useLocale } from '../../hooks/locale/useLocale';
 import type { PlacementEditor } from '../../hooks/place/usePlacementEditor';
 import type { ServiceDrag } from '../../hooks/place/useServiceDrag';
@@ -24,10 +25,7 @@ export function TrayGrid({ services, editor, drag, layout }: TrayGridProps): Rea
   useDragClickFilter(gridRef);
 
   const { rowCount, chipWidth, isStacked, isScrollable } = layout;
-  const columnCount = Math.ceil(services.length / rowCount);
-  const rows = Array.from({ length: rowCount }, (_, rowIndex) =>
-    services.slice(rowIndex * columnCount, (rowIndex + 1) * columnCount),
-  );
+  const rows = splitIntoRows(services, Math.ceil(services.length / rowCount));
 
   function renderChip(service: Service): ReactElement {
     const gesture = drag.createGesture({ serviceId: service.id });

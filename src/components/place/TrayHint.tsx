@@ -1,34 +1,41 @@
 import type { ReactElement } from 'react';
+import { measureText } from '../../domain/diagram/textFit';
 import { useLocale } from '../../hooks/locale/useLocale';
 import type { PlacementEditor } from '../../hooks/place/usePlacementEditor';
 import { colors } from '../../styles/colors';
 import { TRAY_MAX_FONT_SCALE } from '../../styles/questionMetrics';
+import { textVariants } from '../../styles/typography';
 import type { Service } from '../../types/service';
 import { AppText } from '../ui/AppText';
 import { IndexedStack } from '../ui/IndexedStack';
 
 export type TrayHintProps = { services: Service[]; editor: PlacementEditor };
 
+/** The longest messages set the height, so that a change of message does not move the diagram. */
+const SIZING_MESSAGE_COUNT = 2;
+
 /** Shows an instruction, or the summary of the most recent service. */
 export function TrayHint({ services, editor }: TrayHintProps): ReactElement {
-  const { texts, localize } = useLocale();
-  const { recentServiceId, selectedSlotId } = editor;
+  const { language, texts, localize } = useLocale();
+  const { trayHint, slotSelectedHint } = texts.question;
+  const recentService = services.find(({ id }) => id === editor.recentServiceId);
+  const serviceHint = recentService ? localize(recentService.summary) : trayHint;
+  const measureWidth = (text: string): number => measureText(text, textVariants.caption, language);
+  const longestMessages = [slotSelectedHint, ...services.map(({ summary }) => localize(summary))]
+    .sort((a, b) => measureWidth(b) - measureWidth(a))
+    .slice(0, SIZING_MESSAGE_COUNT);
   const messages = [
-    { text: texts.question.slotSelectedHint, isApplicable: selectedSlotId !== null },
-    ...services.map(({ id, summary }) => ({
-      text: localize(summary),
-      isApplicable: id === recentServiceId,
-    })),
-    { text: texts.question.trayHint, isApplicable: true },
+    editor.selectedSlotId === null ? serviceHint : slotSelectedHint,
+    trayHint,
+    ...longestMessages,
   ];
-  const visibleIndex = messages.findIndex(({ isApplicable }) => isApplicable);
 
   return (
-    <IndexedStack visibleIndex={visibleIndex}>
-      {messages.map(({ text }, index) => (
+    <IndexedStack visibleIndex={0}>
+      {messages.map((text, index) => (
         <AppText
           key={index}
-          testID={index === visibleIndex ? 'service-hint' : undefined}
+          testID={index === 0 ? 'service-hint' : undefined}
           variant="caption"
           color={colors.mutedText}
           maxFontSizeMultiplier={TRAY_MAX_FONT_SCALE}

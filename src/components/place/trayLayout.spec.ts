@@ -22,6 +22,10 @@ describe('getTrayLayout', () => {
     expect(getTrayLayout({ ...smallPhone, serviceCount: 12 }).isScrollable).toBe(true);
   });
 
+  it('scrolls in one row on a small phone', () => {
+    expect(getTrayLayout({ ...smallPhone, serviceCount: 12 }).rowCount).toBe(1);
+  });
+
   it('stacks the chips for large text', () => {
     expect(getTrayLayout({ ...phone, fontScale: 1.3 }).isStacked).toBe(true);
   });

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { isPlaceQuestion } from '../../domain/design';
+import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
 import { useQuestionAttempt } from '../../hooks/question/useQuestionAttempt';
 import { QuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionNavigation } from '../../hooks/question/useQuestionNavigation';
@@ -17,8 +18,11 @@ export function QuestionAttemptView({
 }: QuestionAttemptViewProps): ReactElement {
   const attempt = useQuestionAttempt(question);
   const navigation = useQuestionNavigation(question.id);
+  const isDense = useIsDenseLayout(question);
   return (
-    <QuestionContext value={{ ...attempt, ...navigation, isRetry, retryQuestion: onRetry }}>
+    <QuestionContext
+      value={{ ...attempt, ...navigation, isDense, isRetry, retryQuestion: onRetry }}
+    >
       {isPlaceQuestion(question) && <PlaceQuestionView question={question} />}
       {question.type === 'choose' && <ChooseQuestionView question={question} />}
       {question.type === 'spot' && <SpotQuestionView question={question} />}

@@ -1,6 +1,5 @@
 import { memo, type ReactElement } from 'react';
 import { useLocale } from '../../hooks/locale/useLocale';
-import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { BackButton } from '../ui/BackButton';
 import { HeaderBar } from '../ui/HeaderBar';
@@ -8,8 +7,7 @@ import { BookmarkButton } from './BookmarkButton';
 
 export const QuestionHeader = memo(function QuestionHeader(): ReactElement {
   const { texts, localize } = useLocale();
-  const { question, course, position, questionCount } = useQuestionContext();
-  const isDense = useIsDenseLayout();
+  const { question, course, position, questionCount, isDense } = useQuestionContext();
   return (
     <HeaderBar
       isDense={isDense}

@@ -2,7 +2,6 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { useStatementLayout } from '../../hooks/question/useStatementLayout';
@@ -13,35 +12,36 @@ import { questionSizes } from '../../styles/questionMetrics';
 import { questionStyles } from '../../styles/questionStyles';
 import { surfaces } from '../../styles/surfaces';
 import { ResultActions } from '../result/ResultActions';
+import { ResultSheet, type ResultSheetProps } from '../result/ResultSheet';
 import { QuestionHeader } from './QuestionHeader';
 import { RequirementsCard } from './RequirementsCard';
 
-type QuestionLayoutProps = {
+type QuestionLayoutProps = Pick<ResultSheetProps, 'selection'> & {
   /** The diagram or the options. */
   canvas: ReactNode;
-  /** The tray or the result: a sheet on a phone, a card on a wide screen. */
-  panel?: ReactElement | null;
-  /** Replaced by the result's actions once the attempt has an outcome. */
-  checkButton?: ReactNode;
+  tray?: ReactElement;
+  checkButton: ReactNode;
+  /** Replaces the requirements, the tray and the check button. `null` until the answer is checked. */
+  result: ReactElement | null;
   /** Drawn above everything else, in window coordinates. */
   overlay?: ReactNode;
 };
 
 export function QuestionLayout({
   canvas,
-  panel,
+  tray,
   checkButton,
+  result,
+  selection,
   overlay,
 }: QuestionLayoutProps): ReactElement {
-  const { outcome } = useQuestionContext();
   const { isWide } = useQuestionDimensions();
   const { top, right, bottom, left } = useSafeAreaInsets();
   const paddingBottom = Math.max(bottom, spacing.lg);
-  const isDense = useIsDenseLayout();
+  const { isDense } = useQuestionContext();
   const statementLayout = useStatementLayout();
-  const canvasBasis = outcome === null ? statementLayout.minCanvasHeight : 0;
-  const requirements = outcome === null && <RequirementsCard layout={statementLayout} />;
-  const actions = outcome === null ? checkButton : <ResultActions />;
+  const canvasBasis = result ? 0 : statementLayout.minCanvasHeight;
+  const requirements = !result && <RequirementsCard layout={statementLayout} />;
 
   return (
     // No other screen has gestures, so start-up does not evaluate their library.
@@ -52,24 +52,36 @@ export function QuestionLayout({
           <View style={[styles.content, styles.columns, { paddingBottom }]}>
             <View style={styles.sidePanel}>
               {requirements}
-              {panel}
-              <View style={styles.sideActions}>{actions}</View>
+              {result ?? tray}
+              <View style={styles.sideActions}>{result ? <ResultActions /> : checkButton}</View>
             </View>
             <View style={questionStyles.fill}>{canvas}</View>
           </View>
         ) : (
-          <>
+          <View style={questionStyles.fill}>
             <View style={questionStyles.fill}>
               <View style={[styles.content, isDense && styles.denseContent]}>
                 {requirements}
                 <View style={{ flexBasis: canvasBasis, flexGrow: 1 }}>{canvas}</View>
               </View>
-              {panel}
+              {!result && tray}
             </View>
-            <View style={[styles.footer, panel && styles.sheetFooter, { paddingBottom }]}>
-              {actions}
-            </View>
-          </>
+            {!result && (
+              <View style={[styles.footer, tray && styles.sheetFooter, { paddingBottom }]}>
+                {checkButton}
+              </View>
+            )}
+            <ResultSheet selection={selection}>
+              {result && (
+                <>
+                  {result}
+                  <View style={[styles.footer, styles.sheetFooter, { paddingBottom }]}>
+                    <ResultActions />
+                  </View>
+                </>
+              )}
+            </ResultSheet>
+          </View>
         )}
       </View>
       {overlay}

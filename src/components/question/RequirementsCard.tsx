@@ -1,7 +1,6 @@
 import { type ReactElement, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
-import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import type { StatementLayout, StatementSection } from '../../hooks/question/useStatementLayout';
@@ -23,9 +22,8 @@ type RequirementsCardProps = { layout: StatementLayout };
 export function RequirementsCard({ layout }: RequirementsCardProps): ReactElement {
   const { mode, selectMode, isSplit, overflow } = layout;
   const { texts } = useLocale();
-  const { question, isRetry } = useQuestionContext();
+  const { question, isRetry, isDense } = useQuestionContext();
   const { isCompact, isNarrow } = useQuestionDimensions();
-  const isDense = useIsDenseLayout();
   const { hasMoreBelow, scrollViewProps } = overflow;
   const scrollViewRef = useRef<ScrollView>(null);
   const toggleRef = useInitialFocus(isRetry);

@@ -3,7 +3,7 @@ import Animated from 'react-native-reanimated';
 import { judgeDesign } from '../../domain/checker/judge';
 import { listDiagrams } from '../../domain/design';
 import { listQuestionIds } from '../../domain/progress/courseLookup';
-import { catalog, serviceGlyphs } from '../../services/catalog';
+import { catalog } from '../../services/catalog';
 import { courseIndex } from '../../services/courses';
 import { getDiagramLayout } from '../../services/diagramLayouts';
 import { loadQuestion } from '../../services/questions';
@@ -36,7 +36,6 @@ function judgeFirstQuestion(): Verdict[] {
 export const preloadTasks: PreloadTask[] = [
   loadFirstQuestion,
   () => catalog,
-  () => serviceGlyphs,
   () => Animated.View,
   () => BottomSheet,
   layoutFirstQuestion,

@@ -51,7 +51,6 @@ export function DesignResult({
             ? texts.result.formatMetCount(summary.metCount, summary.totalCount)
             : texts.result.defects[summary.kind]
         }
-        selection={selectedVerdict}
         action={
           <Touchable
             testID="open-test-run"

@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
@@ -11,22 +11,17 @@ import { DocLinkList } from '../ui/DocLinkList';
 import { Disclosure } from './Disclosure';
 import { ResultHeading } from './ResultHeading';
 import { ResultSection } from './ResultSection';
-import { ResultSheet, type ResultSheetProps } from './ResultSheet';
 
-type ResultPanelProps = ResultSheetProps & { summary: string; action?: ReactNode };
+type ResultPanelProps = { summary: string; action?: ReactNode; children: ReactNode };
 
-export function ResultPanel({
-  summary,
-  action,
-  selection,
-  children,
-}: ResultPanelProps): ReactElement {
+export function ResultPanel({ summary, action, children }: ResultPanelProps): ReactElement {
   const { texts } = useLocale();
   const { question } = useQuestionContext();
   const { isWide } = useQuestionDimensions();
-  const content = (
+  return (
     <ScrollView
       testID="explanation"
+      style={isWide && surfaces.card}
       contentContainerStyle={[styles.content, isWide && styles.wideContent]}
     >
       <ResultHeading summary={summary} action={action} />
@@ -41,15 +36,9 @@ export function ResultPanel({
       </DeferredContent>
     </ScrollView>
   );
-  return isWide ? (
-    <View style={[surfaces.card, styles.card]}>{content}</View>
-  ) : (
-    <ResultSheet selection={selection}>{content}</ResultSheet>
-  );
 }
 
 const styles = StyleSheet.create({
-  card: { flex: 1, overflow: 'hidden' },
   content: { gap: spacing.sm, paddingBottom: spacing.sm, paddingHorizontal: spacing.lg },
   wideContent: { paddingTop: spacing.lg },
 });

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
-import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
+import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { spacing } from '../../styles/metrics';
 import { MAX_HEADER_FONT_SCALE } from '../../styles/typography';
@@ -14,7 +14,7 @@ type SpotFooterProps = { itemIds: string[]; faultCount: number };
 export function SpotFooter({ itemIds, faultCount }: SpotFooterProps): ReactElement {
   const texts = useLocale().texts.question;
   const { isCompact, isNarrow } = useQuestionDimensions();
-  const isDense = useIsDenseLayout();
+  const { isDense } = useQuestionContext();
   const answer: Answer = { type: 'spot', itemIds };
   const faultPrompt = texts.formatFaultPrompt(faultCount);
   const prompt = isCompact ? texts.appendPanHint(faultPrompt) : faultPrompt;

@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { toggleItemId } from '../../domain/answer/answerEditing';
 import { getDraftItemIds } from '../../domain/answer/draftAnswer';
 import { listSpotGroups } from '../../domain/answer/explanation';
@@ -7,7 +7,7 @@ import { useDiagramViewport } from '../../hooks/diagram/useDiagramViewport';
 import { useRevealedNodes } from '../../hooks/diagram/useRevealedNodes';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
-import { getDiagramLayout } from '../../services/diagramLayouts';
+import { layoutSpotDiagram } from '../../services/diagramLayouts';
 import { playSelectionHaptic } from '../../services/haptics';
 import { questionStyles } from '../../styles/questionStyles';
 import type { SpotQuestion } from '../../types/question';
@@ -28,9 +28,9 @@ function getItemStates(groups: ItemGroup[]): Record<string, ItemState> {
 
 export function SpotQuestionView({ question }: SpotQuestionViewProps): ReactElement {
   const { draft, outcome, updateDraft } = useQuestionContext();
-  const { isCompact } = useQuestionDimensions();
+  const { diagramWidth } = useQuestionDimensions();
   const { diagram, faultItemIds } = question;
-  const layout = getDiagramLayout(question, diagram);
+  const layout = useMemo(() => layoutSpotDiagram(question, diagramWidth), [question, diagramWidth]);
   const viewport = useDiagramViewport(layout);
   const [selectedItemId, setSelectedItemId] = useState<string | null>(null);
 
@@ -39,11 +39,7 @@ export function SpotQuestionView({ question }: SpotQuestionViewProps): ReactElem
   const revealedItemIds =
     selectedItemId === null ? [...faultItemIds, ...itemIds] : [selectedItemId];
   const revealedNodeIds = revealedItemIds.flatMap((id) => listItemNodeIds(diagram, id));
-  // Fitting the height of a compact window would make the targets too small, so it opens at the top.
-  const openingNodeIds = isCompact
-    ? diagram.nodes.filter(({ y }) => y === 0).map(({ id }) => id)
-    : null;
-  useRevealedNodes(viewport, isEditing ? openingNodeIds : revealedNodeIds);
+  useRevealedNodes(viewport, isEditing ? null : revealedNodeIds);
 
   function toggleItem(itemId: string): void {
     updateDraft({ type: 'spot', itemIds: toggleItemId(itemIds, itemId) });
@@ -66,7 +62,8 @@ export function SpotQuestionView({ question }: SpotQuestionViewProps): ReactElem
           style={questionStyles.fill}
         />
       }
-      panel={
+      selection={selectedItemId}
+      result={
         isEditing ? null : (
           <SpotResult
             question={question}

@@ -49,7 +49,6 @@ export function SpotResult({
   return (
     <ResultPanel
       summary={texts.result.formatFoundCount(foundIds.length, faultItemIds.length, extraIds.length)}
-      selection={selectedItemId}
     >
       {listSpotGroups(question, markedItemIds).map(({ status, itemIds }) => (
         <Fragment key={status}>

@@ -1,4 +1,4 @@
-import { type ReactElement, useCallback, useMemo } from 'react';
+import { type ReactElement, useMemo } from 'react';
 import { getDiagramViewHeight } from '../../domain/diagram/viewHeight';
 import { getBoxOutageId, getOutageId } from '../../domain/testRun/controls';
 import { computeLinkVolumes } from '../../domain/testRun/linkTraffic';
@@ -11,7 +11,6 @@ import { questionStyles } from '../../styles/questionStyles';
 import type { Design } from '../../types/verdict';
 import { DiagramView } from '../diagram/DiagramView';
 import { getFrameStyle } from '../diagram/frameStyle';
-import { NodeRing } from '../diagram/NodeRing';
 import { Touchable } from '../ui/Touchable';
 import { getTestRunStates } from './testRunStates';
 import { TrafficDots } from './TrafficDots';
@@ -44,16 +43,6 @@ export function TestRunDiagram({
     () => ({ nodes: design.nodes, links: routedDiagram.links }),
     [design, routedDiagram],
   );
-  const selectedSlotId = slotSelection?.slotId;
-  const wrapSlot = useCallback(
-    (slotId: string, slot: ReactElement): ReactElement => (
-      <>
-        {slotId === selectedSlotId && <NodeRing />}
-        {slot}
-      </>
-    ),
-    [selectedSlotId],
-  );
 
   return (
     <DiagramView
@@ -61,7 +50,7 @@ export function TestRunDiagram({
       design={routedDesign}
       itemStates={getTestRunStates(testRun, locale)}
       onSlotPress={slotSelection?.onSelect}
-      wrapSlot={wrapSlot}
+      ringedIds={slotSelection && [slotSelection.slotId]}
       style={isWide ? questionStyles.fill : { height: getDiagramViewHeight(layout), maxHeight }}
     >
       <TrafficDots

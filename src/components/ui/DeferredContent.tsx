@@ -1,9 +1,9 @@
-import { type ReactNode, useDeferredValue } from 'react';
+import type { ReactNode } from 'react';
+import { useIsPastFirstRender } from '../../hooks/ui/useIsPastFirstRender';
 
 type DeferredContentProps = { children: ReactNode };
 
-/** Mounts `children` in an interruptible render after the first one. For content that starts off screen. */
+/** Mounts `children` in an interruptible render after the first one. For off-screen or minor content. */
 export function DeferredContent({ children }: DeferredContentProps): ReactNode {
-  const isMounted = useDeferredValue(true, false);
-  return isMounted && children;
+  return useIsPastFirstRender() && children;
 }

@@ -3,35 +3,26 @@ import BottomSheet, {
   type BottomSheetProps,
 } from '@gorhom/bottom-sheet';
 import type { ReactElement, Ref } from 'react';
-import { type DimensionValue, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Easing, ReduceMotion } from 'react-native-reanimated';
 import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
-import { clippedOverflow } from '../../styles/clipping';
+import { useIsPastFirstRender } from '../../hooks/ui/useIsPastFirstRender';
 import { colors } from '../../styles/colors';
 import { MOTION_DURATION_MS, radii, sizes } from '../../styles/metrics';
 import { questionSizes } from '../../styles/questionMetrics';
+import { surfaces } from '../../styles/surfaces';
 
 type SheetProps = Pick<
   BottomSheetProps,
-  | 'animatedPosition'
-  | 'animateOnMount'
-  | 'children'
-  | 'handleComponent'
-  | 'index'
-  | 'onChange'
-  | 'snapPoints'
-> & {
-  ref?: Ref<BottomSheet>;
-  /** The height that the sheet takes from the layout, so that it covers none of its siblings. */
-  reservedHeight: DimensionValue;
-};
+  'animatedPosition' | 'children' | 'containerLayoutState' | 'index' | 'onChange' | 'snapPoints'
+> & { ref?: Ref<BottomSheet> };
 
 const DEFAULT_TIMING = { duration: MOTION_DURATION_MS, easing: Easing.out(Easing.cubic) };
 const INSTANT_TIMING = { duration: 0 };
 
 // The library's own background and handle are focusable and have English-only labels.
 function SheetBackground({ style }: BottomSheetBackgroundProps): ReactElement {
-  return <View style={[style, styles.background]} />;
+  return <View style={[style, surfaces.sheet, styles.background]} />;
 }
 
 function SheetHandle(): ReactElement {
@@ -43,51 +34,36 @@ function SheetHandle(): ReactElement {
   );
 }
 
-/** A non-modal bottom sheet that only its handle moves. */
-export function Sheet({
-  reservedHeight,
-  animateOnMount = true,
-  handleComponent = SheetHandle,
-  ...sheetProps
-}: SheetProps): ReactElement {
+/** A non-modal bottom sheet that only its handle moves. It fills its parent, which must clip it. */
+export function Sheet(sheetProps: SheetProps): ReactElement {
   const isMotionReduced = useIsMotionReduced();
+  // The library would wait for a handle's layout and then slide in, so the first render has neither.
+  const isPastFirstRender = useIsPastFirstRender();
   return (
-    <>
-      <View style={{ height: reservedHeight }} />
-      <View style={styles.container}>
-        <BottomSheet
-          // Leaves the clipping to the container.
-          detached
-          // With the default `accessible`, VoiceOver reads the whole content as one element.
-          accessible={false}
-          accessibilityRole={null}
-          accessibilityLabel={null}
-          // With ReduceMotion.System, the sheet can stay closed. A zero duration replaces it.
-          overrideReduceMotion={ReduceMotion.Never}
-          animationConfigs={isMotionReduced ? INSTANT_TIMING : DEFAULT_TIMING}
-          animateOnMount={animateOnMount && !isMotionReduced}
-          enableContentPanningGesture={false}
-          enableDynamicSizing={false}
-          backgroundComponent={SheetBackground}
-          handleComponent={handleComponent}
-          {...sheetProps}
-        />
-      </View>
-    </>
+    <BottomSheet
+      // Leaves the clipping to the parent.
+      detached
+      // With the default `accessible`, VoiceOver reads the whole content as one element.
+      accessible={false}
+      accessibilityRole={null}
+      accessibilityLabel={null}
+      // With ReduceMotion.System, the sheet can stay closed. A zero duration replaces it.
+      overrideReduceMotion={ReduceMotion.Never}
+      animationConfigs={isPastFirstRender && !isMotionReduced ? DEFAULT_TIMING : INSTANT_TIMING}
+      animateOnMount={false}
+      enableContentPanningGesture={false}
+      enableDynamicSizing={false}
+      backgroundComponent={SheetBackground}
+      handleComponent={isPastFirstRender ? SheetHandle : null}
+      style={!isPastFirstRender && styles.handleSpace}
+      {...sheetProps}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  container: { ...clippedOverflow, inset: 0, pointerEvents: 'box-none', position: 'absolute' },
-  background: {
-    backgroundColor: colors.white,
-    borderColor: colors.border,
-    borderTopLeftRadius: radii.card,
-    borderTopRightRadius: radii.card,
-    borderWidth: sizes.border,
-    marginBottom: -questionSizes.maxSheetOverDrag,
-    marginHorizontal: -sizes.border,
-  },
+  handleSpace: { paddingTop: questionSizes.sheetHandleHeight },
+  background: { marginBottom: -questionSizes.maxSheetOverDrag },
   handle: {
     alignItems: 'center',
     height: questionSizes.sheetHandleHeight,

@@ -5,7 +5,7 @@ import {
   twoZoneDiagram,
 } from '../../../test/content/diagramBuilders';
 import { getById } from '../collections';
-import { frameNodes, frameOverview, panIntoView, transformRect } from './framing';
+import { frameControls, frameNodes, frameOverview, panIntoView, transformRect } from './framing';
 
 const layout = createLayout(twoZoneDiagram);
 
@@ -50,6 +50,16 @@ it('does not enlarge a diagram beyond the width of the view', () => {
   const view = { width: layout.width, height: 900 };
   const transform = frameOverview(layout, [], view);
   layout.boxes.forEach(({ frame }) => expectInView(transformRect(frame, transform), view));
+});
+
+it('keeps a target at 44 points in a view that is too low for all of them', () => {
+  const { scale } = frameControls({ ...layout, targetSize: 55 }, { width: 294, height: 100 });
+  expect(scale * 55).toBeGreaterThanOrEqual(44);
+});
+
+it('shrinks a diagram with no controls to the height of the view', () => {
+  const { scale } = frameControls(layout, { width: 294, height: 100 });
+  expect(scale * layout.height).toBeCloseTo(100);
 });
 
 it('pans a hidden node into view', () => {

@@ -1,5 +1,5 @@
 import { diagramMetrics } from '../../styles/diagramMetrics';
-import { spacing } from '../../styles/metrics';
+import { sizes, spacing } from '../../styles/metrics';
 import type { DiagramLayout, Rect, Size, Transform } from '../../types/diagramLayout';
 import { getBoundingRect, inflateRect, uniteRects } from './geometry';
 import { listLinkTargetFrames } from './layoutFrames';
@@ -18,16 +18,25 @@ export function transformRect(rect: Rect, { x, y, scale }: Transform): Rect {
   };
 }
 
+/** Returns the rows that hold `nodeIds`, with a margin, or all of `layout` if there are none. */
+export function measureFocus(layout: DiagramLayout, nodeIds: string[]): Pick<Rect, 'y' | 'height'> {
+  const frames = layout.nodes.filter(({ id }) => nodeIds.includes(id)).map(({ frame }) => frame);
+  if (frames.length === 0) return { y: 0, height: layout.height };
+  return inflateRect(uniteRects(frames), diagramMetrics.marginBottom);
+}
+
+/** Returns the lowest scale, in whole percent, at which each control of `layout` is a touch target. */
+export function getMinTargetScale({ targetSize }: DiagramLayout): number {
+  if (targetSize === undefined) return 0;
+  return Math.ceil((100 * sizes.touchTarget) / targetSize) / 100;
+}
+
 /**
  * Shows the whole diagram if that keeps its text at full size, or if `nodeIds` is empty. Otherwise
  * centers on `nodeIds`, scaling down only as far as needed to have all of them in view.
  */
 export function frameNodes(layout: DiagramLayout, nodeIds: string[], view: Size): Transform {
-  const frames = layout.nodes.filter(({ id }) => nodeIds.includes(id)).map(({ frame }) => frame);
-  const focus =
-    frames.length > 0
-      ? inflateRect(uniteRects(frames), diagramMetrics.marginBottom)
-      : { y: 0, height: layout.height };
+  const focus = measureFocus(layout, nodeIds);
   const focusScale = Math.min(1, view.width / layout.width, view.height / focus.height);
   const scale = Math.max(computeFitScale(layout, view), focusScale);
 
@@ -68,6 +77,16 @@ export function frameOverview(layout: DiagramLayout, nodeIds: string[], view: Si
     y: (view.height - layout.height * scale) / 2,
     scale,
   };
+}
+
+/** Like `frameOverview` on the slots, but crops below the first slot rather than shrink a target. */
+export function frameControls(layout: DiagramLayout, view: Size): Transform {
+  const { slotIds = [] } = layout;
+  const overview = frameOverview(layout, slotIds, view);
+  const scale = Math.min(getMinTargetScale(layout), view.width / layout.width);
+  if (overview.scale >= scale) return overview;
+  const x = (view.width - layout.width * scale) / 2;
+  return clampTransform({ x, y: -measureFocus(layout, slotIds).y * scale, scale }, layout, view);
 }
 
 /** Pans by the shortest distance that brings `rect` into view. Returns `undefined` if it is in view. */

@@ -1,4 +1,11 @@
-import { diagramMetrics, diagramSizes, spotDiagramMetrics } from '../../styles/diagramMetrics';
+import {
+  diagramMetrics,
+  diagramSizes,
+  getSpotDiagramMetrics,
+  SLOT_TARGET_SIZE,
+  SPOT_TARGET_SIZES,
+} from '../../styles/diagramMetrics';
+import { sizes } from '../../styles/metrics';
 import type { Diagram, DiagramNode } from '../../types/diagram';
 import type { DiagramLayout } from '../../types/diagramLayout';
 import type { Question } from '../../types/question';
@@ -23,25 +30,38 @@ export function getNodeTexts(node: DiagramNode, question: Question, catalog: Cat
   return { names, caption: node.caption, isSlot };
 }
 
-/**
- * Lays out one diagram of `question`. The result holds for any placement and either language.
- * The nodes of `gaugeNodeIds` get extra height for a test run's load gauge.
- */
+type QuestionLayoutOptions = {
+  /** The nodes that get extra height for a test run's load gauge. */
+  gaugeNodeIds?: string[];
+  /** The minimum size of each node and link target of a spot question. */
+  spotTargetSize?: number;
+};
+
+/** Returns the smallest of `SPOT_TARGET_SIZES` that makes a touch target in a view of `viewWidth`. */
+export function selectSpotTargetSize(viewWidth: number): number {
+  const minSize = (sizes.touchTarget * diagramMetrics.width) / viewWidth;
+  return SPOT_TARGET_SIZES.find((size) => size >= minSize) ?? Math.max(...SPOT_TARGET_SIZES);
+}
+
+/** Lays out one diagram of `question`. The result holds for any placement and either language. */
 export function layoutQuestionDiagram(
   question: Question,
   diagram: Diagram,
   catalog: Catalog,
-  gaugeNodeIds: string[] = [],
+  { gaugeNodeIds = [], spotTargetSize = sizes.touchTarget }: QuestionLayoutOptions = {},
 ): DiagramLayout {
-  const hasLinkTargets = question.type === 'spot';
+  const isSpot = question.type === 'spot';
   const layout = layoutDiagram(diagram, {
-    metrics: hasLinkTargets ? spotDiagramMetrics : diagramMetrics,
+    metrics: isSpot ? getSpotDiagramMetrics(spotTargetSize) : diagramMetrics,
     measureNode: (node, availableWidth) => {
       const gaugeHeight = gaugeNodeIds.includes(node.id) ? diagramSizes.gaugeRowHeight : 0;
-      return measureNode(getNodeTexts(node, question, catalog), availableWidth, gaugeHeight);
+      const size = measureNode(getNodeTexts(node, question, catalog), availableWidth, gaugeHeight);
+      return isSpot ? { ...size, height: Math.max(size.height, spotTargetSize) } : size;
     },
-    shouldMergeLinks: !hasLinkTargets,
+    shouldMergeLinks: !isSpot,
   });
-  if (isPlaceQuestion(question)) return { ...layout, slotIds: question.slots.map(({ id }) => id) };
-  return hasLinkTargets ? addLinkTargets(layout) : layout;
+  if (isPlaceQuestion(question)) {
+    return { ...layout, slotIds: question.slots.map(({ id }) => id), targetSize: SLOT_TARGET_SIZE };
+  }
+  return isSpot ? addLinkTargets(layout, spotTargetSize) : layout;
 }

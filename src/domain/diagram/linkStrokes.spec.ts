@@ -1,4 +1,4 @@
-import { listArrowheadPoints, listLinkStrokes } from './linkStrokes';
+import { listArrowheadPoints, listLinkStrokes, splitIntoDashes } from './linkStrokes';
 
 function createLink(...coordinates) {
   return { points: coordinates.map(([x, y]) => ({ x, y })) };
@@ -15,6 +15,11 @@ it('cuts no gap at a junction', () => {
   expect(listLinkStrokes(horizontalLink, [createLink([20, 0], [20, 10], [20, 20])])).toHaveLength(
     1,
   );
+});
+
+it('anchors dashes to the canvas, and trims them to the segment', () => {
+  const dashes = splitIntoDashes(createLink([3, 0], [14, 0]).points, [4, 2]);
+  expect(dashes.flat().map(({ x }) => Math.round(x))).toEqual([3, 4, 6, 10, 12, 14]);
 });
 
 it('points the arrowhead along the last segment', () => {

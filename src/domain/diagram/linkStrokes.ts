@@ -1,5 +1,6 @@
 import { linkMetrics } from '../../styles/diagramMetrics';
 import type { LinkLayout, Point, Rect, Segment } from '../../types/diagramLayout';
+import { sumValues } from '../collections';
 import {
   getBoundingRect,
   getDistance,
@@ -56,6 +57,28 @@ function splitAtCrossings(segment: Segment, otherRects: Rect[]): Segment[] {
 export function listLinkStrokes(link: LinkLayout, links: LinkLayout[]): Segment[] {
   const otherRects = links.flatMap((other) => (other === link ? [] : getSegmentRects(other)));
   return listSegments(link.points).flatMap((segment) => splitAtCrossings(segment, otherRects));
+}
+
+/**
+ * Cuts `segment` by `pattern`, whose lengths alternate between dash and gap. The pattern is anchored
+ * to the canvas, so that merged links do not fill each other's gaps.
+ */
+export function splitIntoDashes(segment: Segment, pattern: number[]): Segment[] {
+  const [start, end] = segment;
+  const segmentLength = getDistance(start, end);
+  const dashes: Segment[] = [];
+  let offset = -((start.x + start.y) % sumValues(pattern));
+  while (offset < segmentLength) {
+    for (const [index, length] of pattern.entries()) {
+      const dashStart = Math.max(offset, 0);
+      const dashEnd = Math.min(offset + length, segmentLength);
+      if (index % 2 === 0 && dashEnd > dashStart) {
+        dashes.push([getPointOnSegment(segment, dashStart), getPointOnSegment(segment, dashEnd)]);
+      }
+      offset += length;
+    }
+  }
+  return dashes;
 }
 
 /** Returns the corners of the arrowhead at the end of a polyline, its tip first. */

@@ -1,11 +1,10 @@
 import { linkMetrics } from '../../styles/diagramMetrics';
-import { sizes } from '../../styles/metrics';
-import type { DiagramLayout, LinkLayout, LinkTarget, Point } from '../../types/diagramLayout';
+import type { DiagramLayout, LinkLayout, LinkTarget, Point, Rect } from '../../types/diagramLayout';
 import {
   createSquare,
+  getBoundingRect,
   getDistance,
   getPointOnSegment,
-  isCrossingRect,
   isOverlapping,
   listSegments,
 } from './geometry';
@@ -13,16 +12,18 @@ import { listLabelFrames } from './layoutFrames';
 
 const SAMPLE_SPACING = 2;
 
-/** The largest distance, in whole samples, that keeps a marker inside its shifted target. */
-const MAX_SHIFT =
-  Math.floor((sizes.touchTarget - linkMetrics.markerSize) / 2 / SAMPLE_SPACING) * SAMPLE_SPACING;
-const TARGET_SHIFTS: Point[] = [
-  { x: 0, y: 0 },
-  { x: 0, y: -MAX_SHIFT },
-  { x: 0, y: MAX_SHIFT },
-  { x: -MAX_SHIFT, y: 0 },
-  { x: MAX_SHIFT, y: 0 },
-];
+function listTargetShifts(targetSize: number): Point[] {
+  // The largest distance, in whole samples, that keeps a marker inside its shifted target.
+  const maxShift =
+    Math.floor((targetSize - linkMetrics.markerSize) / 2 / SAMPLE_SPACING) * SAMPLE_SPACING;
+  return [
+    { x: 0, y: 0 },
+    { x: 0, y: -maxShift },
+    { x: 0, y: maxShift },
+    { x: -maxShift, y: 0 },
+    { x: maxShift, y: 0 },
+  ];
+}
 
 /** Returns points along a polyline, from its middle outward. */
 function samplePolyline(points: Point[]): Point[] {
@@ -38,37 +39,44 @@ function samplePolyline(points: Point[]): Point[] {
 }
 
 /** Lists the targets that cover no node, best first: those that cover no other link either. */
-function listCandidateTargets(link: LinkLayout, layout: DiagramLayout): LinkTarget[] {
-  const otherLinks = layout.links.filter((other) => other !== link);
+function listCandidateTargets(
+  link: LinkLayout,
+  layout: DiagramLayout,
+  targetSize: number,
+): LinkTarget[] {
+  const otherSegmentRects = layout.links
+    .filter((other) => other !== link)
+    .flatMap(({ points }) => listSegments(points).map(getBoundingRect));
+  const isCrossed = (frame: Rect): boolean =>
+    otherSegmentRects.some((rect) => isOverlapping(rect, frame));
   const labelFrames = listLabelFrames(layout);
   const markers = samplePolyline(link.points).filter((marker) => {
     const markerFrame = createSquare(marker, linkMetrics.markerSize);
     return (
-      !otherLinks.some(({ points }) => isCrossingRect(points, markerFrame)) &&
-      !labelFrames.some((frame) => isOverlapping(frame, markerFrame))
+      !isCrossed(markerFrame) && !labelFrames.some((frame) => isOverlapping(frame, markerFrame))
     );
   });
-  const targets = TARGET_SHIFTS.flatMap((shift) =>
-    markers.map((marker) => ({
-      marker,
-      frame: createSquare({ x: marker.x + shift.x, y: marker.y + shift.y }, sizes.touchTarget),
-    })),
-  ).filter(
-    ({ frame }) =>
-      frame.x >= 0 &&
-      frame.x + frame.width <= layout.width &&
-      !layout.nodes.some((node) => isOverlapping(node.frame, frame)),
-  );
-  const exclusiveTargets = targets.filter(
-    ({ frame }) => !otherLinks.some(({ points }) => isCrossingRect(points, frame)),
-  );
+  const targets = listTargetShifts(targetSize)
+    .flatMap((shift) =>
+      markers.map((marker) => ({
+        marker,
+        frame: createSquare({ x: marker.x + shift.x, y: marker.y + shift.y }, targetSize),
+      })),
+    )
+    .filter(
+      ({ frame }) =>
+        frame.x >= 0 &&
+        frame.x + frame.width <= layout.width &&
+        !layout.nodes.some((node) => isOverlapping(node.frame, frame)),
+    );
+  const exclusiveTargets = targets.filter(({ frame }) => !isCrossed(frame));
   return [...new Set([...exclusiveTargets, ...targets])];
 }
 
 /** Gives each link a touch target that overlaps no node and no other target, if one fits. */
-export function addLinkTargets(layout: DiagramLayout): DiagramLayout {
+export function addLinkTargets(layout: DiagramLayout, targetSize: number): DiagramLayout {
   const mostConstrainedFirst = layout.links
-    .map((link) => ({ link, candidates: listCandidateTargets(link, layout) }))
+    .map((link) => ({ link, candidates: listCandidateTargets(link, layout, targetSize) }))
     .sort((a, b) => a.candidates.length - b.candidates.length);
 
   const targetsByLink = new Map<LinkLayout, LinkTarget>();
@@ -81,6 +89,7 @@ export function addLinkTargets(layout: DiagramLayout): DiagramLayout {
   }
   return {
     ...layout,
+    targetSize,
     links: layout.links.map((link) => ({ ...link, target: targetsByLink.get(link) })),
   };
 }

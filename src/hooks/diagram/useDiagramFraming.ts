@@ -1,7 +1,12 @@
-import { useCallback, useEffect, useMemo, useRef } from 'react';
-import type { LayoutChangeEvent } from 'react-native';
+import { type RefObject, useCallback, useLayoutEffect, useMemo, useRef } from 'react';
+import type { LayoutChangeEvent, View } from 'react-native';
 import { type SharedValue, useSharedValue, withTiming } from 'react-native-reanimated';
-import { frameNodes, frameOverview, panIntoView } from '../../domain/diagram/framing';
+import {
+  frameControls,
+  frameNodes,
+  frameOverview,
+  panIntoView,
+} from '../../domain/diagram/framing';
 import { findFreeCorner } from '../../domain/diagram/freeSpace';
 import { MOTION_DURATION_MS } from '../../styles/metrics';
 import type { DiagramLayout, Point, Rect, Size, Transform } from '../../types/diagramLayout';
@@ -23,7 +28,10 @@ export type DiagramFraming = {
 
 const TIMING = { duration: MOTION_DURATION_MS };
 
-export function useDiagramFraming(layout: DiagramLayout): DiagramFraming {
+export function useDiagramFraming(
+  layout: DiagramLayout,
+  viewRef: RefObject<View | null>,
+): DiagramFraming {
   const transform = useSharedValue<Transform>({ x: 0, y: 0, scale: 1 });
   const viewSize = useSharedValue<Size>({ width: 0, height: 0 });
   const hasUserMoved = useSharedValue(false);
@@ -33,14 +41,10 @@ export function useDiagramFraming(layout: DiagramLayout): DiagramFraming {
   const revealedIdsRef = useRef<string[]>([]);
 
   const applyFraming = useCallback(
-    (nodeIds: string[], isAnimated: boolean): void => {
+    (getTransform: (view: Size) => Transform, isAnimated: boolean): void => {
       const view = viewSizeRef.current;
       if (!view) return;
-      // Revealed nodes have tags beside them, which need the layout's full width.
-      const target =
-        revealedIdsRef.current.length > 0
-          ? frameNodes(layout, nodeIds, view)
-          : frameOverview(layout, nodeIds, view);
+      const target = getTransform(view);
       transform.set(isAnimated ? withTiming(target, TIMING) : target);
       viewSize.set(view);
       hasUserMoved.set(false);
@@ -52,12 +56,33 @@ export function useDiagramFraming(layout: DiagramLayout): DiagramFraming {
   const frameRevealedNodes = useCallback(
     (isAnimated: boolean): void => {
       const nodeIds = revealedIdsRef.current;
-      applyFraming(nodeIds.length > 0 ? nodeIds : (layout.slotIds ?? []), isAnimated);
+      applyFraming(
+        (view) =>
+          nodeIds.length > 0 ? frameNodes(layout, nodeIds, view) : frameControls(layout, view),
+        isAnimated,
+      );
     },
     [layout, applyFraming],
   );
 
-  useEffect(() => frameRevealedNodes(false), [frameRevealedNodes]);
+  const resizeView = useCallback(
+    ({ width, height }: Size): void => {
+      const previousSize = viewSizeRef.current;
+      const size = { width: Math.round(width), height: Math.round(height) };
+      // A screen that another one covers can report a size of zero.
+      if (size.width === 0 || size.height === 0) return;
+      if (size.width === previousSize?.width && size.height === previousSize.height) return;
+      viewSizeRef.current = size;
+      frameRevealedNodes(previousSize !== undefined);
+    },
+    [frameRevealedNodes],
+  );
+
+  useLayoutEffect(() => {
+    if (viewSizeRef.current) frameRevealedNodes(false);
+    // `onLayout` arrives only after the first frame, which would then have no diagram.
+    else if (viewRef.current) resizeView(viewRef.current.getBoundingClientRect());
+  }, [viewRef, frameRevealedNodes, resizeView]);
 
   return useMemo(
     () => ({
@@ -65,14 +90,7 @@ export function useDiagramFraming(layout: DiagramLayout): DiagramFraming {
       viewSize,
       hasUserMoved,
       freeCorner,
-      handleLayout: ({ nativeEvent }) => {
-        const { width, height } = nativeEvent.layout;
-        // A screen that another one covers can report a size of zero.
-        if (width === 0 || height === 0) return;
-        const isResize = viewSizeRef.current !== undefined;
-        viewSizeRef.current = { width, height };
-        frameRevealedNodes(isResize);
-      },
+      handleLayout: ({ nativeEvent }) => resizeView(nativeEvent.layout),
       revealNodes: (nodeIds) => {
         revealedIdsRef.current = nodeIds;
         frameRevealedNodes(true);
@@ -81,8 +99,21 @@ export function useDiagramFraming(layout: DiagramLayout): DiagramFraming {
         const target = panIntoView(transform.get(), rect, layout, viewSize.get());
         if (target) transform.set(withTiming(target, TIMING));
       },
-      fitDiagram: () => applyFraming([], true),
+      fitDiagram: () => {
+        // Revealed nodes have tags beside them, which need the layout's full width.
+        const frameAll = revealedIdsRef.current.length > 0 ? frameNodes : frameOverview;
+        applyFraming((view) => frameAll(layout, [], view), true);
+      },
     }),
-    [layout, transform, viewSize, hasUserMoved, freeCorner, applyFraming, frameRevealedNodes],
+    [
+      layout,
+      transform,
+      viewSize,
+      hasUserMoved,
+      freeCorner,
+      applyFraming,
+      frameRevealedNodes,
+      resizeView,
+    ],
   );
 }

@@ -26,7 +26,7 @@ export type DiagramViewport = DiagramFraming &
 export function useDiagramViewport(layout: DiagramLayout): DiagramViewport {
   const viewRef = useAnimatedRef<View>();
   const dropTargetId = useSharedValue<string | null>(null);
-  const framing = useDiagramFraming(layout);
+  const framing = useDiagramFraming(layout, viewRef);
   const { transform, viewSize, hasUserMoved } = framing;
   const gestures = useDiagramGestures(layout, viewSize, transform, hasUserMoved);
 

@@ -4,14 +4,13 @@ import { measureText } from '../../domain/diagram/textFit';
 import { getCanvasHeight } from '../../services/diagramLayouts';
 import { questionSizes, REGULAR_LAYOUT_HEIGHTS } from '../../styles/questionMetrics';
 import { textVariants } from '../../styles/typography';
+import type { Question } from '../../types/question';
 import type { LocalizedText } from '../../types/text';
 import { useLocale } from '../locale/useLocale';
-import { useQuestionContext } from './useQuestionContext';
 import { useQuestionDimensions } from './useQuestionDimensions';
 
 /** Whether the screen has to save height: in a compact window, or for a long question on a phone. */
-export function useIsDenseLayout(): boolean {
-  const { question } = useQuestionContext();
+export function useIsDenseLayout(question: Question): boolean {
   const { language, localize } = useLocale();
   const { isCompact, isWide, usableHeight } = useQuestionDimensions();
   const { width } = useWindowDimensions();

@@ -3,7 +3,11 @@ import type { QuestionAttempt } from './useQuestionAttempt';
 import type { useQuestionNavigation } from './useQuestionNavigation';
 
 type QuestionContextValue = QuestionAttempt &
-  ReturnType<typeof useQuestionNavigation> & { isRetry: boolean; retryQuestion: () => void };
+  ReturnType<typeof useQuestionNavigation> & {
+    isDense: boolean;
+    isRetry: boolean;
+    retryQuestion: () => void;
+  };
 
 export const QuestionContext = createContext<QuestionContextValue | null>(null);
 

@@ -1,6 +1,11 @@
 import { useState } from 'react';
-import { getCanvasHeight } from '../../services/diagramLayouts';
-import { MIN_CANVAS_FRACTION, questionSizes, RESERVED_HEIGHTS } from '../../styles/questionMetrics';
+import { getCanvasHeight, getSlotCanvasHeight } from '../../services/diagramLayouts';
+import {
+  MAX_SLOT_CANVAS_FRACTION,
+  MIN_CANVAS_FRACTION,
+  questionSizes,
+  RESERVED_HEIGHTS,
+} from '../../styles/questionMetrics';
 import { type ScrollOverflow, useScrollOverflow } from '../ui/useScrollOverflow';
 import { useQuestionContext } from './useQuestionContext';
 import { useQuestionDimensions } from './useQuestionDimensions';
@@ -19,8 +24,8 @@ export type StatementLayout = {
 };
 
 /**
- * Divides the window height between the statement and the canvas. The canvas has priority, unless
- * the user expands a section or the statement overflows in a compact window.
+ * Divides the window height between the statement and the canvas. The canvas has priority until the
+ * user expands a section. If the statement overflows in a compact window, only its slots have.
  */
 export function useStatementLayout(): StatementLayout {
   const { question } = useQuestionContext();
@@ -38,8 +43,13 @@ export function useStatementLayout(): StatementLayout {
   }
 
   const hasStatementPriority = selectedMode !== undefined || (isCompact && overflow.hasOverflowed);
+  const slotHeight = Math.min(
+    getSlotCanvasHeight(question),
+    usableHeight * MAX_SLOT_CANVAS_FRACTION,
+  );
   const allottedHeight = Math.max(
     safeHeight * MIN_CANVAS_FRACTION,
+    selectedMode === undefined ? slotHeight : 0,
     hasStatementPriority ? 0 : availableHeight,
   );
   return {

@@ -61,8 +61,11 @@ export function useTestRun(
       listGaugeNodeIds(source, question.requirements),
     );
     return {
-      // With no `slotIds`, the viewport shows the whole diagram.
-      layout: { ...layoutQuestionDiagram(question, routedDiagram, catalog, nodeIds), slotIds: [] },
+      // With no `slotIds`, the viewport shows as much of the diagram as it can.
+      layout: {
+        ...layoutQuestionDiagram(question, routedDiagram, catalog, { gaugeNodeIds: nodeIds }),
+        slotIds: [],
+      },
       gaugeNodeIds: nodeIds,
     };
   }, [question, diagram, routedDiagram]);

@@ -48,6 +48,19 @@ async function expectStatementInViewport(page, { metric }) {
   await expect(storyOrToggle.first()).toBeInViewport({ ratio: 0.99 });
 }
 
+/** Returns the least width or height of a control in the diagram, in points. */
+export function measureSmallestControl(page) {
+  return page
+    .getByTestId('diagram-canvas')
+    .locator('[role="button"], [role="checkbox"]')
+    .evaluateAll((controls) =>
+      controls
+        .map((control) => control.getBoundingClientRect())
+        .map(({ width, height }) => Math.min(width, height))
+        .reduce((min, size) => Math.min(min, size)),
+    );
+}
+
 export async function expectWholeTrayInViewport(page, { trayServiceIds }) {
   await Promise.all(
     trayServiceIds.map((id) =>

@@ -1,27 +1,26 @@
-import { sizes } from '../../styles/metrics';
 import type { DiagramLayout, Rect } from '../../types/diagramLayout';
 import { listLinkTargetFrames } from './layoutFrames';
 
-export type HitSlop = { top: number; right: number; bottom: number; left: number };
-
-/** About the smallest scale at which a diagram opens in a 320 × 568 window. */
-const MIN_OPENING_SCALE = 0.55;
-const HIT_AREA_SIZE = sizes.touchTarget / MIN_OPENING_SCALE;
-
 /** Lists the frames of the slots, or of all nodes and link targets if `layout` has no slots. */
-export function listTargetFrames(layout: DiagramLayout): Rect[] {
+function listTargetFrames(layout: DiagramLayout): Rect[] {
   const { nodes, slotIds } = layout;
   const targetNodes = slotIds ? nodes.filter(({ id }) => slotIds.includes(id)) : nodes;
   return [...targetNodes.map(({ frame }) => frame), ...listLinkTargetFrames(layout)];
 }
 
-/** Extends `frame` to `HIT_AREA_SIZE`, but at most halfway to any other of `targetFrames`. */
-export function computeHitSlop(frame: Rect, targetFrames: Rect[]): HitSlop {
-  const slopX = Math.max(0, HIT_AREA_SIZE - frame.width) / 2;
-  const slopY = Math.max(0, HIT_AREA_SIZE - frame.height) / 2;
-  const hitSlop = { top: slopY, right: slopX, bottom: slopY, left: slopX };
+/** Extends `frame` to the layout's `targetSize`, inside it and at most halfway to any other target. */
+export function computeHitArea(frame: Rect, layout: DiagramLayout): Rect {
+  const { targetSize = 0 } = layout;
+  const slopX = Math.max(0, targetSize - frame.width) / 2;
+  const slopY = Math.max(0, targetSize - frame.height) / 2;
+  const hitSlop = {
+    top: Math.min(slopY, frame.y),
+    right: Math.min(slopX, layout.width - frame.x - frame.width),
+    bottom: Math.min(slopY, layout.height - frame.y - frame.height),
+    left: Math.min(slopX, frame.x),
+  };
 
-  for (const neighbor of targetFrames.filter((other) => other !== frame)) {
+  for (const neighbor of listTargetFrames(layout).filter((other) => other !== frame)) {
     const gaps = {
       top: frame.y - (neighbor.y + neighbor.height),
       right: neighbor.x - (frame.x + frame.width),
@@ -34,5 +33,10 @@ export function computeHitSlop(frame: Rect, targetFrames: Rect[]): HitSlop {
     const side = gaps[sideX] > gaps[sideY] ? sideX : sideY;
     hitSlop[side] = Math.min(hitSlop[side], gaps[side] / 2);
   }
-  return hitSlop;
+  return {
+    x: frame.x - hitSlop.left,
+    y: frame.y - hitSlop.top,
+    width: frame.width + hitSlop.left + hitSlop.right,
+    height: frame.height + hitSlop.top + hitSlop.bottom,
+  };
 }
