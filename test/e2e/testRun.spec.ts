@@ -18,13 +18,14 @@ async function openTestRun(page) {
 /** Counts the distinct positions of the first link's dots over ten frames. */
 function countDotPositions(testRun) {
   return testRun
-    .locator('path[data-testid^="traffic-"]')
+    .getByTestId('diagram-canvas')
+    .locator('[data-testid^="traffic-"] svg')
     .first()
-    .evaluate(async (path) => {
+    .evaluate(async (dots) => {
       const offsets = new Set();
       for (let frame = 0; frame < 10; frame += 1) {
         await new Promise(requestAnimationFrame);
-        offsets.add(getComputedStyle(path).strokeDashoffset);
+        offsets.add(JSON.stringify(dots.getBoundingClientRect()));
       }
       return offsets.size;
     });

@@ -92,9 +92,12 @@ export function DiagramCanvas({
           <LinkHandle target={link.target} status={itemStates[link.id]?.status} />
         </DiagramItem>
       ))}
-      {tagAnchors.map(({ id, frame }) => (
-        <ItemTag key={id} itemId={id} state={itemStates[id] ?? {}} anchor={frame} layout={layout} />
-      ))}
+      {tagAnchors.map(
+        ({ id, frame }) =>
+          itemStates[id]?.status && (
+            <ItemTag key={id} itemId={id} state={itemStates[id]} anchor={frame} layout={layout} />
+          ),
+      )}
       {layout.slotIds && <DropTargetRing viewport={viewport} />}
     </Animated.View>
   );

@@ -1,30 +1,14 @@
-import { memo, type ReactElement, useEffect } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Animated, {
-  cancelAnimation,
-  Easing,
-  type SharedValue,
-  useAnimatedProps,
-  useSharedValue,
-  withRepeat,
-  withTiming,
-} from 'react-native-reanimated';
-import Svg, { Path } from 'react-native-svg';
-import { formatPath } from '../../domain/diagram/linkStrokes';
+import { sumValues } from '../../domain/collections';
+import { getDistance, listSegments } from '../../domain/diagram/geometry';
 import { clampValue } from '../../domain/diagram/transform';
-import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { colors } from '../../styles/colors';
 import { trafficDots } from '../../styles/diagramMetrics';
 import type { DiagramLayout, LinkLayout } from '../../types/diagramLayout';
+import { DotStrip } from './DotStrip';
 
-const AnimatedPath = Animated.createAnimatedComponent(Path);
-
-type LinkDotsProps = {
-  link: LinkLayout;
-  dotCount: number;
-  color: string;
-  distance: SharedValue<number>;
-};
+type LinkDotsProps = { link: LinkLayout; dotCount: number; color: string };
 
 /** A whole number of dots in each cycle hides the restart of the animation. */
 function computeDotCount(volume: number): number {
@@ -32,27 +16,21 @@ function computeDotCount(volume: number): number {
   return clampValue(Math.round(baseCount * Math.sqrt(volume)), 1, maxCount);
 }
 
-const LinkDots = memo(function LinkDots({
-  link,
-  dotCount,
-  color,
-  distance,
-}: LinkDotsProps): ReactElement {
-  const { size, startOffset, cycleLength } = trafficDots;
-  const animatedProps = useAnimatedProps(() => ({
-    strokeDashoffset: 2 * cycleLength - startOffset - distance.get(),
-  }));
+const LinkDots = memo(function LinkDots({ link, dotCount, color }: LinkDotsProps): ReactElement {
+  const segments = listSegments(link.points);
+  const lengths = segments.map((segment) => getDistance(...segment));
   return (
-    <AnimatedPath
-      testID={`traffic-${link.id}`}
-      animatedProps={animatedProps}
-      d={formatPath(link.points)}
-      fill="none"
-      stroke={color}
-      strokeWidth={size}
-      strokeLinecap="round"
-      strokeDasharray={[1, cycleLength / dotCount - 1]}
-    />
+    <View testID={`traffic-${link.id}`} style={StyleSheet.absoluteFill}>
+      {segments.map((segment, index) => (
+        <DotStrip
+          key={index}
+          segment={segment}
+          startDistance={sumValues(lengths.slice(0, index))}
+          dotSpacing={trafficDots.cycleLength / dotCount}
+          color={color}
+        />
+      ))}
+    </View>
   );
 });
 
@@ -68,39 +46,21 @@ export function TrafficDots({
   volumesByLinkId,
   bottleneckNodeId,
 }: TrafficDotsProps): ReactElement {
-  const isMotionReduced = useIsMotionReduced();
-  const distance = useSharedValue(0);
-
-  useEffect(() => {
-    if (isMotionReduced) return;
-    const timing = { duration: trafficDots.cycleDurationMs, easing: Easing.linear };
-    distance.set(withRepeat(withTiming(trafficDots.cycleLength, timing), -1));
-    return () => cancelAnimation(distance);
-  }, [distance, isMotionReduced]);
-
   return (
     <View aria-hidden style={styles.layer}>
-      <Svg width={layout.width} height={layout.height}>
-        {layout.links.map((link) => {
-          const volume = volumesByLinkId.get(link.id) ?? 0;
-          const color = link.to === bottleneckNodeId ? colors.incorrect : colors.primary;
-          return (
-            volume > 0 && (
-              <LinkDots
-                key={link.id}
-                link={link}
-                dotCount={computeDotCount(volume)}
-                color={color}
-                distance={distance}
-              />
-            )
-          );
-        })}
-      </Svg>
+      {layout.links.map((link) => {
+        const volume = volumesByLinkId.get(link.id) ?? 0;
+        const color = link.to === bottleneckNodeId ? colors.incorrect : colors.primary;
+        return (
+          volume > 0 && (
+            <LinkDots key={link.id} link={link} dotCount={computeDotCount(volume)} color={color} />
+          )
+        );
+      })}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  layer: { left: 0, pointerEvents: 'none', position: 'absolute', top: 0 },
+  layer: { inset: 0, pointerEvents: 'none', position: 'absolute' },
 });

@@ -1,7 +1,7 @@
 import Slider from '@react-native-community/slider';
 import Minus from 'lucide-react-native/icons/minus';
 import Plus from 'lucide-react-native/icons/plus';
-import { type ReactElement, useEffect } from 'react';
+import { type Dispatch, memo, type ReactElement, type SetStateAction, useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { TRAFFIC_SCALES } from '../../domain/testRun/controls';
 import { useLocale } from '../../hooks/locale/useLocale';
@@ -15,8 +15,24 @@ import { IconButton } from '../ui/IconButton';
 type TrafficSliderProps = {
   trafficScale: number;
   rateText: string;
-  onChange: (trafficScale: number) => void;
+  onChange: Dispatch<SetStateAction<number>>;
 };
+
+type StepButtonProps = Pick<TrafficSliderProps, 'onChange'> & { step: 1 | -1 };
+
+const StepButton = memo(function StepButton({ step, onChange }: StepButtonProps): ReactElement {
+  const { lessTraffic, moreTraffic } = useLocale().texts.testRun;
+  return (
+    <IconButton
+      testID={step === 1 ? 'traffic-increase' : 'traffic-decrease'}
+      icon={step === 1 ? Plus : Minus}
+      label={step === 1 ? moreTraffic : lessTraffic}
+      onPress={() =>
+        onChange((scale) => TRAFFIC_SCALES[TRAFFIC_SCALES.indexOf(scale) + step] ?? scale)
+      }
+    />
+  );
+});
 
 export function TrafficSlider({
   trafficScale,
@@ -41,12 +57,7 @@ export function TrafficSlider({
         </AppText>
       </View>
       <View style={styles.row}>
-        <IconButton
-          testID="traffic-decrease"
-          icon={Minus}
-          label={texts.testRun.lessTraffic}
-          onPress={() => selectPosition(position - 1)}
-        />
+        <StepButton step={-1} onChange={onChange} />
         <Slider
           testID="traffic-slider"
           accessibilityLabel={texts.testRun.traffic}
@@ -66,12 +77,7 @@ export function TrafficSlider({
           style={styles.slider}
           onValueChange={selectPosition}
         />
-        <IconButton
-          testID="traffic-increase"
-          icon={Plus}
-          label={texts.testRun.moreTraffic}
-          onPress={() => selectPosition(position + 1)}
-        />
+        <StepButton step={1} onChange={onChange} />
       </View>
     </View>
   );
