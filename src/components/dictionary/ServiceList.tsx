@@ -9,33 +9,20 @@ import { EmptyState } from '../ui/EmptyState';
 import { SectionLabel } from '../ui/SectionLabel';
 import { ServiceRow } from './ServiceRow';
 
-type ServiceListItemProps = { service: Service; hasHeading: boolean };
-
-const ServiceListItem = memo(function ServiceListItem({
-  service,
-  hasHeading,
-}: ServiceListItemProps): ReactElement {
-  const { dictionary } = useLocale().texts;
-  return (
-    <View style={styles.item}>
-      {hasHeading && (
-        <View style={styles.heading}>
-          <SectionLabel>{dictionary.categories[service.category]}</SectionLabel>
-        </View>
-      )}
-      <ServiceRow
-        service={service}
-        description={service.summary}
-        testID={`service-${service.id}`}
-      />
-    </View>
-  );
-});
-
 type ServiceListProps = { services: Service[]; hasCategoryHeadings: boolean };
 
-/** In screen heights. Keeps every row mounted, so that a search only reorders and removes rows. */
+/** In screen heights. Keeps every row mounted, so that a longer query only reorders and removes rows. */
 const WINDOW_SIZE = 41;
+
+/** Enough to fill a phone's screen. The other rows follow in batches too short to delay a key. */
+const INITIAL_ROW_COUNT = 8;
+const BATCH_ROW_COUNT = 5;
+
+function renderService({ item: service }: Pick<ListRenderItemInfo<Service>, 'item'>): ReactElement {
+  return (
+    <ServiceRow service={service} description={service.summary} testID={`service-${service.id}`} />
+  );
+}
 
 export const ServiceList = memo(function ServiceList({
   services,
@@ -46,19 +33,29 @@ export const ServiceList = memo(function ServiceList({
 
   useEffect(() => listRef.current?.scrollToOffset({ offset: 0, animated: false }), [services]);
 
-  function renderService({ item: service, index }: ListRenderItemInfo<Service>): ReactElement {
-    const isFirstOfCategory = service.category !== services[index - 1]?.category;
+  function renderServiceWithHeading({ item, index }: ListRenderItemInfo<Service>): ReactElement {
     return (
-      <ServiceListItem service={service} hasHeading={hasCategoryHeadings && isFirstOfCategory} />
+      <>
+        {item.category !== services[index - 1]?.category && (
+          <View style={styles.heading}>
+            <SectionLabel>{dictionary.categories[item.category]}</SectionLabel>
+          </View>
+        )}
+        {renderService({ item })}
+      </>
     );
   }
 
   return (
     <FlatList
+      // A first key matches most services. Mounting a screenful is quicker than moving them all.
+      key={String(hasCategoryHeadings)}
       ref={listRef}
       testID="dictionary-list"
       data={services}
-      renderItem={renderService}
+      renderItem={hasCategoryHeadings ? renderServiceWithHeading : renderService}
+      initialNumToRender={INITIAL_ROW_COUNT}
+      maxToRenderPerBatch={BATCH_ROW_COUNT}
       windowSize={WINDOW_SIZE}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.content}
@@ -76,8 +73,7 @@ export const ServiceList = memo(function ServiceList({
 });
 
 const styles = StyleSheet.create({
-  content: { paddingBottom: spacing.lg, paddingHorizontal: spacing.xxl },
-  item: { paddingBottom: spacing.sm },
+  content: { gap: spacing.sm, paddingBottom: spacing.lg, paddingHorizontal: spacing.xxl },
   heading: { paddingVertical: spacing.md },
   footer: { paddingTop: spacing.sm },
 });

@@ -3,7 +3,7 @@ import BookOpen from 'lucide-react-native/icons/book-open';
 import ChartNoAxesColumn from 'lucide-react-native/icons/chart-no-axes-column';
 import House from 'lucide-react-native/icons/house';
 import Settings from 'lucide-react-native/icons/settings';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { colors } from '../../styles/colors';
@@ -21,45 +21,62 @@ export const TABS = [
   { id: 'settings', routeName: 'settings', icon: Settings },
 ] as const;
 
-export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
-  const { texts } = useLocale();
-  const selectedRouteName = state.routes[state.index]?.name;
+type TabButtonProps = Pick<BottomTabBarProps, 'navigation'> & {
+  tab: (typeof TABS)[number];
+  routeKey: string | undefined;
+  isSelected: boolean;
+};
 
-  function selectTab(routeName: string): void {
-    const target = state.routes.find((route) => route.name === routeName)?.key;
+const TabButton = memo(function TabButton({
+  tab: { id, routeName, icon: Icon },
+  routeKey,
+  isSelected,
+  navigation,
+}: TabButtonProps): ReactElement {
+  const { texts } = useLocale();
+  const color = isSelected ? colors.primary : colors.mutedText;
+
+  function selectTab(): void {
     // The stack of the selected tab handles this event by returning to its first screen.
-    navigation.emit({ type: 'tabPress', target, canPreventDefault: true });
-    if (routeName !== selectedRouteName) navigation.navigate(routeName);
+    navigation.emit({ type: 'tabPress', target: routeKey, canPreventDefault: true });
+    if (!isSelected) navigation.navigate(routeName);
   }
 
   return (
+    <Touchable
+      role="tab"
+      aria-selected={isSelected}
+      testID={`tab-${id}`}
+      style={[styles.tab, isSelected && styles.selectedTab]}
+      onPress={selectTab}
+    >
+      <Icon color={color} size={sizes.icon} />
+      <AppText
+        variant="caption"
+        weight="bold"
+        color={color}
+        maxFontSizeMultiplier={MAX_TAB_FONT_SCALE}
+        style={styles.label}
+      >
+        {texts.home.tabs[id]}
+      </AppText>
+    </Touchable>
+  );
+});
+
+export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
+  return (
     <View style={[pageStyles.column, { paddingBottom: Math.max(insets.bottom, spacing.lg) }]}>
       <View role="tablist" style={[surfaces.bar, styles.bar]}>
-        {TABS.map(({ id, routeName, icon: Icon }) => {
-          const isSelected = routeName === selectedRouteName;
-          const color = isSelected ? colors.primary : colors.mutedText;
-          return (
-            <Touchable
-              key={id}
-              role="tab"
-              aria-selected={isSelected}
-              testID={`tab-${id}`}
-              style={[styles.tab, isSelected && styles.selectedTab]}
-              onPress={() => selectTab(routeName)}
-            >
-              <Icon color={color} size={sizes.icon} />
-              <AppText
-                variant="caption"
-                weight="bold"
-                color={color}
-                maxFontSizeMultiplier={MAX_TAB_FONT_SCALE}
-                style={styles.label}
-              >
-                {texts.home.tabs[id]}
-              </AppText>
-            </Touchable>
-          );
-        })}
+        {TABS.map((tab) => (
+          <TabButton
+            key={tab.id}
+            tab={tab}
+            routeKey={state.routes.find(({ name }) => name === tab.routeName)?.key}
+            isSelected={tab.routeName === state.routes[state.index]?.name}
+            navigation={navigation}
+          />
+        ))}
       </View>
     </View>
   );

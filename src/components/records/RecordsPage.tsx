@@ -2,6 +2,7 @@ import ChartNoAxesColumn from 'lucide-react-native/icons/chart-no-axes-column';
 import type { ReactElement } from 'react';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { BannerSlot } from '../ads/BannerSlot';
+import { DeferredContent } from '../ui/DeferredContent';
 import { HeaderBar } from '../ui/HeaderBar';
 import { IconTile } from '../ui/IconTile';
 import { Page } from '../ui/Page';
@@ -23,8 +24,10 @@ export function RecordsPage(): ReactElement {
     >
       <TotalsCard />
       <MasteryPanel />
-      <BookmarksPanel />
-      <BannerSlot placement="records" />
+      <DeferredContent>
+        <BookmarksPanel />
+        <BannerSlot placement="records" />
+      </DeferredContent>
     </Page>
   );
 }

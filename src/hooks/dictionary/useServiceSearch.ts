@@ -1,4 +1,4 @@
-import { startTransition, useCallback, useMemo, useState } from 'react';
+import { useMemo, useState } from 'react';
 import { SERVICE_CATEGORIES } from '../../constants/content';
 import { buildSearchIndex, type SearchIndex, searchServices } from '../../domain/dictionary/search';
 import { splitSearchWords } from '../../domain/dictionary/searchText';
@@ -11,7 +11,6 @@ type ServiceSearch = {
   /** Best match first while `isFiltered`, and otherwise all services by category. */
   services: Service[];
   isFiltered: boolean;
-  /** Renders in a transition, which the next key can interrupt. */
   updateQuery: (query: string) => void;
 };
 
@@ -33,11 +32,7 @@ function indexCatalog(): SearchIndex {
 
 export function useServiceSearch(): ServiceSearch {
   const [index] = useState(indexCatalog);
-  const [query, setQuery] = useState('');
-  const updateQuery = useCallback(
-    (nextQuery: string): void => startTransition(() => setQuery(nextQuery)),
-    [],
-  );
+  const [query, updateQuery] = useState('');
   const services = useMemo(() => searchServices(index, query), [index, query]);
   return { services, isFiltered: splitSearchWords(query).length > 0, updateQuery };
 }
