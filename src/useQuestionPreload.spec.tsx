@@ -1,14 +1,15 @@
 import { renderHook } from '@testing-library/react-native';
-import { preloadTasks } from './components/question/preloadTasks';
 import { useQuestionPreload } from './useQuestionPreload';
 
 // Jest has no `require.context`.
 jest.mock('./routeContext', () => ({ routeContext: (key) => jest.requireActual(`./app/${key}`) }));
 jest.mock('./components/question/QuestionPage', () => ({}));
-jest.mock('./components/question/preloadTasks', () => ({ preloadTasks: [jest.fn(), jest.fn()] }));
+jest.mock('./components/question/preloadTasks', () => ({ listPreloadTasks: () => mockTasks }));
+
+const mockTasks = [jest.fn(), jest.fn()];
 
 function getCallCounts() {
-  return preloadTasks.map((task) => jest.mocked(task).mock.calls.length);
+  return mockTasks.map((task) => task.mock.calls.length);
 }
 
 beforeEach(() => {

@@ -1,2 +1,2 @@
 export { QuestionPage as default } from '../../components/question/QuestionPage';
-export { preloadTasks } from '../../components/question/preloadTasks';
+export { listPreloadTasks } from '../../components/question/preloadTasks';
