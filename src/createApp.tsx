@@ -1,6 +1,6 @@
 import { ExpoRoot } from 'expo-router';
 import { preventAutoHideAsync } from 'expo-splash-screen';
-import { type ComponentType, type ReactElement, useEffect } from 'react';
+import { type ComponentType, type ReactElement, type ReactNode, useEffect } from 'react';
 import { AppProviders } from './components/root/AppProviders';
 import { routeContext } from './routeContext';
 // Evaluated at start-up, because a screen reader ignores a live region that is created with its text.
@@ -25,15 +25,18 @@ export function createApp({ ads }: AppDependencies): ComponentType {
   // The Latin fonts are small, so they load while the database that holds the language opens.
   void loadFonts('en');
 
-  return function App(): ReactElement {
-    const isHomeLoaded = useRoutePreload();
+  function LoadedApp(): ReactElement {
     useEffect(() => preloadSystemLanguageFonts(), []);
     return (
       <AppProviders ads={ads} storage={storage}>
         {/* Creating this element here evaluates the router's modules while the database opens. */}
-        {isHomeLoaded && <ExpoRoot context={routeContext} />}
-        {isHomeLoaded && <QuestionPreloader />}
+        <ExpoRoot context={routeContext} />
+        <QuestionPreloader />
       </AppProviders>
     );
+  }
+
+  return function App(): ReactNode {
+    return useRoutePreload() && <LoadedApp />;
   };
 }
