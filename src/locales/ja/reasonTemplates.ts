@@ -76,7 +76,7 @@ export const reasonTemplates: ReasonTemplates<LocaleReasonKind> = {
     `この設計には、${getNodeName(from)}からの通信の受け先がありません。`,
   load: ({ nodeId, unit, rate, capacity }, { getNodeName }) =>
     `${getNodeName(nodeId)}には${formatRate(rate, unit)}が届きます。上限は${formatAmount(capacity, unit)}なので、負荷は${formatCount(computeLoadPercent(rate, capacity))}%です。`,
-  'instance-count': ({ count }) => `${count}台で分担した場合の値です。`,
+  'instance-count': ({ count }) => `${count}インスタンスで分担した場合の値です。`,
   'auto-scaling': ({ nodeId, unit, rate }, { getNodeName }) =>
     `${getNodeName(nodeId)}は自動でスケールし、${formatRate(rate, unit)}を処理します。`,
   'no-limit': ({ nodeId, unit, rate }, { getNodeName }) =>
