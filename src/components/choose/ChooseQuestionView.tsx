@@ -1,8 +1,9 @@
-import { type ReactElement, useDeferredValue, useState } from 'react';
+import { type ReactElement, useState } from 'react';
 import { getDraftOptionId } from '../../domain/answer/draftAnswer';
 import { getById } from '../../domain/collections';
 import { listLetteredOptions } from '../../domain/question/options';
 import { useLocale } from '../../hooks/locale/useLocale';
+import type { Draft } from '../../hooks/question/useQuestionAttempt';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { playSelectionHaptic } from '../../services/haptics';
@@ -14,15 +15,13 @@ import { ChooseResult } from './ChooseResult';
 import { OptionGrid } from './OptionGrid';
 import { ResultDiagram } from './ResultDiagram';
 
-type ChooseQuestionViewProps = { question: ChooseQuestion };
+type ChooseQuestionViewProps = { question: ChooseQuestion; draft: Draft };
 
-export function ChooseQuestionView({ question }: ChooseQuestionViewProps): ReactElement {
+export function ChooseQuestionView({ question, draft }: ChooseQuestionViewProps): ReactElement {
   const { texts } = useLocale();
-  const { draft, outcome, shuffleSeed, updateDraft } = useQuestionContext();
+  const { outcome, shuffleSeed, updateDraft } = useQuestionContext();
   const { isNarrow } = useQuestionDimensions();
   const [selectedVerdict, setSelectedVerdict] = useState<Verdict | null>(null);
-  // The result shows first. The diagram replaces the options in an interruptible render.
-  const isDiagramShown = useDeferredValue(outcome !== null);
   const options = listLetteredOptions(question, shuffleSeed);
   const optionId = getDraftOptionId(question, draft);
 
@@ -43,7 +42,7 @@ export function ChooseQuestionView({ question }: ChooseQuestionViewProps): React
   return (
     <QuestionLayout
       canvas={
-        resultProps && isDiagramShown ? (
+        resultProps ? (
           <ResultDiagram {...resultProps} />
         ) : (
           <OptionGrid

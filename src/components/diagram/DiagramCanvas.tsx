@@ -1,10 +1,11 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
+import { getById } from '../../domain/collections';
 import { createSquare } from '../../domain/diagram/geometry';
 import { computeHitArea } from '../../domain/diagram/hitArea';
 import { useLocale } from '../../hooks/locale/useLocale';
-import { describeLink } from '../../locales/describeDiagram';
+import { describeLink, describeNode } from '../../locales/describeDiagram';
 import { catalog } from '../../services/catalog';
 import { linkMetrics } from '../../styles/diagramMetrics';
 import { spacing } from '../../styles/metrics';
@@ -23,14 +24,16 @@ type DiagramCanvasProps = DiagramProps & { children?: ReactNode };
 /** Stacks the layers that zoom and pan: drawing, `children`, rings, nodes, link targets, tags. */
 export function DiagramCanvas({
   children,
+  design,
   itemStates = {},
   highlightedIds = [],
   ringedIds = highlightedIds,
   ...diagramProps
 }: DiagramCanvasProps): ReactElement {
-  const { viewport, design, onItemPress } = diagramProps;
+  const { viewport, onItemPress } = diagramProps;
   const { layout, transform, viewSize, revealRect } = viewport;
   const { language, texts } = useLocale();
+  const descriptionContext = { design, catalog, language, texts };
 
   const transformStyle = useAnimatedStyle(() => {
     const { x, y, scale } = transform.get();
@@ -71,8 +74,10 @@ export function DiagramCanvas({
         <NodeItem
           key={nodeLayout.id}
           nodeLayout={nodeLayout}
+          description={describeNode(nodeLayout.id, descriptionContext)}
           isDimmed={isItemDimmed(nodeLayout.id)}
           hasLayerBelow={children !== undefined}
+          {...getById(design.nodes, nodeLayout.id)}
           {...itemStates[nodeLayout.id]}
           {...diagramProps}
         />
@@ -82,7 +87,7 @@ export function DiagramCanvas({
           key={link.id}
           testID={`item-${link.id}`}
           frame={link.target.frame}
-          description={describeLink(link, { design, catalog, language, texts })}
+          description={describeLink(link, descriptionContext)}
           state={itemStates[link.id]}
           role="checkbox"
           hitArea={computeHitArea(link.target.frame, layout)}

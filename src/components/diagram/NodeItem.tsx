@@ -1,20 +1,19 @@
 import { memo, type ReactElement } from 'react';
-import { getById } from '../../domain/collections';
 import { computeBadgeOverhang } from '../../domain/diagram/freeSpace';
 import { computeHitArea } from '../../domain/diagram/hitArea';
-import { useLocale } from '../../hooks/locale/useLocale';
-import { describeNode } from '../../locales/describeDiagram';
-import { catalog } from '../../services/catalog';
 import type { NodeLayout } from '../../types/diagramLayout';
+import type { DesignNode } from '../../types/verdict';
 import { DiagramItem } from './DiagramItem';
 import type { DiagramProps } from './diagramProps';
 import type { ItemState } from './itemState';
 import { NodeCard } from './NodeCard';
 
-/** The fields of `ItemState` are separate props, so that `memo` compares each of them. */
-type NodeItemProps = Omit<DiagramProps, 'itemStates' | 'highlightedIds' | 'ringedIds'> &
+/** The fields of `DesignNode` and `ItemState` are separate props, so that `memo` compares each of them. */
+type NodeItemProps = Pick<DiagramProps, 'viewport' | 'onSlotPress' | 'onItemPress' | 'wrapSlot'> &
+  DesignNode &
   ItemState & {
     nodeLayout: NodeLayout;
+    description: string;
     isDimmed: boolean;
     /** Passes touches through a node that is no control. */
     hasLayerBelow: boolean;
@@ -24,7 +23,7 @@ export const NodeItem = memo(function NodeItem({
   nodeLayout,
   hasLayerBelow,
   viewport,
-  design,
+  description,
   status,
   expectedServiceId,
   gauge,
@@ -32,10 +31,9 @@ export const NodeItem = memo(function NodeItem({
   onSlotPress,
   onItemPress,
   wrapSlot,
+  ...node
 }: NodeItemProps): ReactElement {
-  const { language, texts } = useLocale();
   const { id, frame } = nodeLayout;
-  const node = getById(design.nodes, id);
   const isSlot = node.job !== undefined;
   const pressHandler = isSlot ? onSlotPress : onItemPress;
   const onPress = pressHandler ? () => pressHandler(id) : undefined;
@@ -45,7 +43,7 @@ export const NodeItem = memo(function NodeItem({
     <DiagramItem
       testID={isSlot ? `slot-${id}` : `item-${id}`}
       frame={frame}
-      description={describeNode(id, { design, catalog, language, texts })}
+      description={description}
       state={{ status, expectedServiceId, gauge }}
       role={isSlot ? 'button' : 'checkbox'}
       hitArea={hitArea}
@@ -63,5 +61,5 @@ export const NodeItem = memo(function NodeItem({
       />
     </DiagramItem>
   );
-  return isSlot && wrapSlot ? wrapSlot(id, item) : item;
+  return isSlot && wrapSlot ? wrapSlot(node, item) : item;
 });

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import type { DiagramViewport } from '../../hooks/diagram/useDiagramViewport';
-import type { Design } from '../../types/verdict';
+import type { Design, DesignNode } from '../../types/verdict';
 import type { ItemStates } from './itemState';
 
 /** The props that a `DiagramView` passes on to its layers. */
@@ -18,5 +18,5 @@ export type DiagramProps = {
   /** Makes the nodes and links of a spot question checkboxes. */
   onItemPress?: (itemId: string) => void;
   /** Wraps each slot, for example in a gesture detector. */
-  wrapSlot?: (slotId: string, slot: ReactElement) => ReactElement;
+  wrapSlot?: (node: DesignNode, slot: ReactElement) => ReactElement;
 };

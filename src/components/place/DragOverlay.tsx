@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import type { ServiceDrag } from '../../hooks/place/useServiceDrag';
@@ -31,7 +31,10 @@ function DraggedService({ service, draggedServiceId }: DraggedServiceProps): Rea
 }
 
 /** Keeps a hidden tile of every service mounted, so that starting a drag needs no render. */
-export function DragOverlay({ services, drag }: DragOverlayProps): ReactElement {
+export const DragOverlay = memo(function DragOverlay({
+  services,
+  drag,
+}: DragOverlayProps): ReactElement {
   const { position, draggedServiceId } = drag;
   const positionStyle = useAnimatedStyle(() => ({
     transform: [{ translateX: position.get().x }, { translateY: position.get().y }],
@@ -45,7 +48,7 @@ export function DragOverlay({ services, drag }: DragOverlayProps): ReactElement 
       </DeferredContent>
     </Animated.View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   // Centered on the window's origin, so that the translation puts the tile under the finger.

@@ -1,4 +1,4 @@
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useCallback, useMemo, useState } from 'react';
 import { countEmptySlots, listIncorrectSlots } from '../../domain/answer/grading';
 import { getService } from '../../domain/catalogLookup';
 import { applyPlacement } from '../../domain/design';
@@ -7,12 +7,13 @@ import { useDiagramViewport } from '../../hooks/diagram/useDiagramViewport';
 import { useRevealedNodes } from '../../hooks/diagram/useRevealedNodes';
 import { usePlacementEditor } from '../../hooks/place/usePlacementEditor';
 import { useServiceDrag } from '../../hooks/place/useServiceDrag';
+import type { Draft } from '../../hooks/question/useQuestionAttempt';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { catalog } from '../../services/catalog';
 import { getDiagramLayout } from '../../services/diagramLayouts';
 import { questionStyles } from '../../styles/questionStyles';
 import type { PlaceQuestion } from '../../types/question';
-import type { Verdict } from '../../types/verdict';
+import type { DesignNode, Verdict } from '../../types/verdict';
 import { DiagramView } from '../diagram/DiagramView';
 import { QuestionLayout } from '../question/QuestionLayout';
 import { DragOverlay } from './DragOverlay';
@@ -22,22 +23,32 @@ import { SlotDragSource } from './SlotDragSource';
 import { getEditingStates, getResultStates } from './slotStates';
 import { TrayPanel } from './TrayPanel';
 
-type PlaceQuestionViewProps = { question: PlaceQuestion };
+type PlaceQuestionViewProps = { question: PlaceQuestion; draft: Draft };
 
-export function PlaceQuestionView({ question }: PlaceQuestionViewProps): ReactElement {
+export function PlaceQuestionView({ question, draft }: PlaceQuestionViewProps): ReactElement {
   const { outcome, shuffleSeed } = useQuestionContext();
   const layout = getDiagramLayout(question, question.diagram);
   const viewport = useDiagramViewport(layout);
-  const editor = usePlacementEditor(question);
-  const slotIds = question.slots.map(({ id }) => id);
+  const editor = usePlacementEditor(question, draft);
+  const slotIds = useMemo(() => question.slots.map(({ id }) => id), [question]);
   const drag = useServiceDrag(viewport, slotIds, editor.dropService);
   const [selectedVerdict, setSelectedVerdict] = useState<Verdict | null>(null);
 
   const { placement } = editor;
   const isEditing = outcome === null;
   const emptySlotCount = countEmptySlots(question, placement);
-  const services = shuffleItems(question.trayServiceIds, shuffleSeed).map((id) =>
-    getService(catalog, id),
+  const design = useMemo(() => applyPlacement(question, placement), [question, placement]);
+  const services = useMemo(
+    () => shuffleItems(question.trayServiceIds, shuffleSeed).map((id) => getService(catalog, id)),
+    [question, shuffleSeed],
+  );
+  const wrapSlot = useCallback(
+    ({ id, serviceId }: DesignNode, slot: ReactElement): ReactElement => (
+      <SlotDragSource drag={drag} slotId={id} serviceId={isEditing ? serviceId : null}>
+        {slot}
+      </SlotDragSource>
+    ),
+    [drag, isEditing],
   );
   const resultSlotIds =
     outcome === 'incorrect' ? listIncorrectSlots(question, placement).map(({ id }) => id) : slotIds;
@@ -48,21 +59,13 @@ export function PlaceQuestionView({ question }: PlaceQuestionViewProps): ReactEl
       canvas={
         <DiagramView
           viewport={viewport}
-          design={applyPlacement(question, placement)}
+          design={design}
           itemStates={
             isEditing ? getEditingStates(question, editor) : getResultStates(question, placement)
           }
           highlightedIds={selectedVerdict?.nodeIds}
           onSlotPress={isEditing ? editor.pressSlot : undefined}
-          wrapSlot={(slotId, element) => (
-            <SlotDragSource
-              drag={drag}
-              slotId={slotId}
-              serviceId={isEditing ? placement[slotId] : undefined}
-            >
-              {element}
-            </SlotDragSource>
-          )}
+          wrapSlot={wrapSlot}
           style={questionStyles.fill}
         />
       }

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useMemo } from 'react';
 import { GestureDetector } from 'react-native-gesture-handler';
 import type { ServiceDrag } from '../../hooks/place/useServiceDrag';
 
@@ -6,7 +6,7 @@ type SlotDragSourceProps = {
   drag: ServiceDrag;
   slotId: string;
   /** The service that can be dragged out of the slot, if any. */
-  serviceId: string | undefined;
+  serviceId: string | null;
   children: ReactElement;
 };
 
@@ -17,6 +17,9 @@ export function SlotDragSource({
   children,
 }: SlotDragSourceProps): ReactElement {
   // An empty slot keeps its detector: removing it would remount the slot and drop its focus.
-  const gesture = drag.createGesture(serviceId === undefined ? null : { serviceId, slotId });
+  const gesture = useMemo(
+    () => drag.createGesture(serviceId === null ? null : { serviceId, slotId }),
+    [drag, serviceId, slotId],
+  );
   return <GestureDetector gesture={gesture}>{children}</GestureDetector>;
 }

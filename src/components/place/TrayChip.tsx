@@ -11,11 +11,11 @@ import { ServiceTile } from '../diagram/ServiceTile';
 import { AppText } from '../ui/AppText';
 import { Touchable } from '../ui/Touchable';
 
-type TrayChipProps = {
+export type TrayChipProps = {
   service: Service;
   isStacked: boolean;
   isSelected: boolean;
-  onPress: () => void;
+  onPress: (serviceId: string) => void;
 };
 
 export function TrayChip({ service, isStacked, isSelected, onPress }: TrayChipProps): ReactElement {
@@ -32,7 +32,7 @@ export function TrayChip({ service, isStacked, isSelected, onPress }: TrayChipPr
         isStacked ? styles.stacked : styles.inline,
         isSelected && [questionStyles.selected, styles.selected],
       ]}
-      onPress={onPress}
+      onPress={() => onPress(service.id)}
     >
       <ServiceTile
         service={service}

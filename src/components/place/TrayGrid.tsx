@@ -1,4 +1,4 @@
-import { type ReactElement, useRef } from 'react';
+import { memo, type ReactElement, useMemo, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { splitIntoRows } from '../../domain/collections';
@@ -9,51 +9,65 @@ import { useDragClickFilter } from '../../hooks/ui/useDragClickFilter';
 import { spacing } from '../../styles/metrics';
 import { questionSizes } from '../../styles/questionMetrics';
 import type { Service } from '../../types/service';
-import { TrayChip } from './TrayChip';
+import { TrayChip, type TrayChipProps } from './TrayChip';
 import type { TrayLayout } from './trayLayout';
 
 export type TrayProps = { services: Service[]; editor: PlacementEditor; drag: ServiceDrag };
-export type TrayGridProps = TrayProps & { layout: TrayLayout };
+type TrayGridProps = TrayProps & { layout: TrayLayout };
+type DraggableChipProps = Omit<TrayLayout, 'rowCount'> & TrayChipProps & { drag: ServiceDrag };
 
 /** In a scrollable tray, vertical movement starts a drag and horizontal movement scrolls. */
 const DRAG_OFFSET_Y: [number, number] = [-8, 8];
 const SCROLL_OFFSET_X: [number, number] = [-16, 16];
+
+const DraggableChip = memo(function DraggableChip({
+  drag,
+  chipWidth,
+  isScrollable,
+  ...chipProps
+}: DraggableChipProps): ReactElement {
+  const serviceId = chipProps.service.id;
+  const gesture = useMemo(() => {
+    const pan = drag.createGesture({ serviceId });
+    return isScrollable ? pan.activeOffsetY(DRAG_OFFSET_Y).failOffsetX(SCROLL_OFFSET_X) : pan;
+  }, [drag, serviceId, isScrollable]);
+  return (
+    <GestureDetector gesture={gesture} touchAction={isScrollable ? 'pan-x' : 'none'}>
+      <View collapsable={false} style={{ width: chipWidth }}>
+        <TrayChip {...chipProps} />
+      </View>
+    </GestureDetector>
+  );
+});
 
 export function TrayGrid({ services, editor, drag, layout }: TrayGridProps): ReactElement {
   const { texts } = useLocale();
   const gridRef = useRef<View>(null);
   useDragClickFilter(gridRef);
 
-  const { rowCount, chipWidth, isStacked, isScrollable } = layout;
+  const { rowCount, ...chipLayout } = layout;
   const rows = splitIntoRows(services, Math.ceil(services.length / rowCount));
 
-  function renderChip(service: Service): ReactElement {
-    const gesture = drag.createGesture({ serviceId: service.id });
-    if (isScrollable) gesture.activeOffsetY(DRAG_OFFSET_Y).failOffsetX(SCROLL_OFFSET_X);
-    return (
-      <GestureDetector
-        key={service.id}
-        gesture={gesture}
-        touchAction={isScrollable ? 'pan-x' : 'none'}
-      >
-        <View collapsable={false} style={{ width: chipWidth }}>
-          <TrayChip
-            service={service}
-            isStacked={isStacked}
-            isSelected={service.id === editor.selectedServiceId}
-            onPress={() => editor.pressService(service.id)}
-          />
-        </View>
-      </GestureDetector>
-    );
-  }
-
   return (
-    <ScrollView horizontal persistentScrollbar testID="service-tray" scrollEnabled={isScrollable}>
+    <ScrollView
+      horizontal
+      persistentScrollbar
+      testID="service-tray"
+      scrollEnabled={layout.isScrollable}
+    >
       <View ref={gridRef} role="radiogroup" aria-label={texts.question.tray} style={styles.grid}>
         {rows.map((rowServices, rowIndex) => (
           <View key={rowIndex} style={styles.row}>
-            {rowServices.map(renderChip)}
+            {rowServices.map((service) => (
+              <DraggableChip
+                key={service.id}
+                service={service}
+                drag={drag}
+                isSelected={service.id === editor.selectedServiceId}
+                onPress={editor.pressService}
+                {...chipLayout}
+              />
+            ))}
           </View>
         ))}
       </View>

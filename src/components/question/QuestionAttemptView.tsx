@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useMemo } from 'react';
 import { isPlaceQuestion } from '../../domain/design';
 import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
 import { useQuestionAttempt } from '../../hooks/question/useQuestionAttempt';
@@ -16,16 +16,18 @@ export function QuestionAttemptView({
   isRetry,
   onRetry,
 }: QuestionAttemptViewProps): ReactElement {
-  const attempt = useQuestionAttempt(question);
+  const { attempt, draft } = useQuestionAttempt(question);
   const navigation = useQuestionNavigation(question.id);
   const isDense = useIsDenseLayout(question);
+  const context = useMemo(
+    () => ({ ...attempt, ...navigation, isDense, isRetry, retryQuestion: onRetry }),
+    [attempt, navigation, isDense, isRetry, onRetry],
+  );
   return (
-    <QuestionContext
-      value={{ ...attempt, ...navigation, isDense, isRetry, retryQuestion: onRetry }}
-    >
-      {isPlaceQuestion(question) && <PlaceQuestionView question={question} />}
-      {question.type === 'choose' && <ChooseQuestionView question={question} />}
-      {question.type === 'spot' && <SpotQuestionView question={question} />}
+    <QuestionContext value={context}>
+      {isPlaceQuestion(question) && <PlaceQuestionView question={question} draft={draft} />}
+      {question.type === 'choose' && <ChooseQuestionView question={question} draft={draft} />}
+      {question.type === 'spot' && <SpotQuestionView question={question} draft={draft} />}
     </QuestionContext>
   );
 }

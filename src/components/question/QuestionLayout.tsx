@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { type ReactElement, type ReactNode, useDeferredValue } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -27,21 +27,18 @@ type QuestionLayoutProps = Pick<ResultSheetProps, 'selection'> & {
   overlay?: ReactNode;
 };
 
-export function QuestionLayout({
-  canvas,
-  tray,
-  checkButton,
-  result,
-  selection,
-  overlay,
-}: QuestionLayoutProps): ReactElement {
+export function QuestionLayout(props: QuestionLayoutProps): ReactElement {
+  const { tray, checkButton, result, selection } = props;
+  // A result shows first, and the diagram follows it in an interruptible render.
+  const deferredProps = useDeferredValue(props);
+  const { canvas, overlay } = result ? deferredProps : props;
   const { isWide } = useQuestionDimensions();
   const { top, right, bottom, left } = useSafeAreaInsets();
   const paddingBottom = Math.max(bottom, spacing.lg);
   const { isDense } = useQuestionContext();
   const statementLayout = useStatementLayout();
   const canvasBasis = result ? 0 : statementLayout.minCanvasHeight;
-  const requirements = !result && <RequirementsCard layout={statementLayout} />;
+  const requirements = !result && <RequirementsCard {...statementLayout} />;
 
   return (
     // No other screen has gestures, so start-up does not evaluate their library.

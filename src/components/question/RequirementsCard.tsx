@@ -1,4 +1,4 @@
-import { type ReactElement, useRef } from 'react';
+import { memo, type ReactElement, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
@@ -13,18 +13,17 @@ import { QuestionStatement } from './QuestionStatement';
 import { RequirementPager } from './RequirementPager';
 import { SectionToggle } from './SectionToggle';
 
-type RequirementsCardProps = { layout: StatementLayout };
-
 /**
  * Shows the whole statement if it fits, and otherwise one section at a time. Collapsed, it shows
  * one requirement at a time and leaves its height to the diagram.
  */
-export function RequirementsCard({ layout }: RequirementsCardProps): ReactElement {
-  const { mode, selectMode, isSplit, overflow } = layout;
+export const RequirementsCard = memo(function RequirementsCard(
+  layout: StatementLayout,
+): ReactElement {
+  const { mode, selectMode, isSplit, hasMoreBelow, scrollViewProps } = layout;
   const { texts } = useLocale();
   const { question, isRetry, isDense } = useQuestionContext();
   const { isCompact, isNarrow } = useQuestionDimensions();
-  const { hasMoreBelow, scrollViewProps } = overflow;
   const scrollViewRef = useRef<ScrollView>(null);
   const toggleRef = useInitialFocus(isRetry);
 
@@ -79,7 +78,7 @@ export function RequirementsCard({ layout }: RequirementsCardProps): ReactElemen
       {isContentVisible && hasMoreBelow && <OverflowIndicator />}
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   card: { flexShrink: 1, minHeight: sizes.touchTarget, overflow: 'hidden' },

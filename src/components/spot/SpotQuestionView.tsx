@@ -1,10 +1,12 @@
 import { type ReactElement, useMemo, useState } from 'react';
+import useLatestCallback from 'use-latest-callback';
 import { toggleItemId } from '../../domain/answer/answerEditing';
 import { getDraftItemIds } from '../../domain/answer/draftAnswer';
 import { listSpotGroups } from '../../domain/answer/explanation';
 import { listItemNodeIds } from '../../domain/design';
 import { useDiagramViewport } from '../../hooks/diagram/useDiagramViewport';
 import { useRevealedNodes } from '../../hooks/diagram/useRevealedNodes';
+import type { Draft } from '../../hooks/question/useQuestionAttempt';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { layoutSpotDiagram } from '../../services/diagramLayouts';
@@ -17,7 +19,7 @@ import { QuestionLayout } from '../question/QuestionLayout';
 import { SpotFooter } from './SpotFooter';
 import { SpotResult } from './SpotResult';
 
-type SpotQuestionViewProps = { question: SpotQuestion };
+type SpotQuestionViewProps = { question: SpotQuestion; draft: Draft };
 type ItemGroup = { status: ItemState['status']; itemIds: string[] };
 
 function getItemStates(groups: ItemGroup[]): Record<string, ItemState> {
@@ -26,8 +28,8 @@ function getItemStates(groups: ItemGroup[]): Record<string, ItemState> {
   );
 }
 
-export function SpotQuestionView({ question }: SpotQuestionViewProps): ReactElement {
-  const { draft, outcome, updateDraft } = useQuestionContext();
+export function SpotQuestionView({ question, draft }: SpotQuestionViewProps): ReactElement {
+  const { outcome, updateDraft } = useQuestionContext();
   const { diagramWidth } = useQuestionDimensions();
   const { diagram, faultItemIds } = question;
   const layout = useMemo(() => layoutSpotDiagram(question, diagramWidth), [question, diagramWidth]);
@@ -41,10 +43,10 @@ export function SpotQuestionView({ question }: SpotQuestionViewProps): ReactElem
   const revealedNodeIds = revealedItemIds.flatMap((id) => listItemNodeIds(diagram, id));
   useRevealedNodes(viewport, isEditing ? null : revealedNodeIds);
 
-  function toggleItem(itemId: string): void {
+  const toggleItem = useLatestCallback((itemId: string): void => {
     updateDraft({ type: 'spot', itemIds: toggleItemId(itemIds, itemId) });
     playSelectionHaptic();
-  }
+  });
 
   return (
     <QuestionLayout

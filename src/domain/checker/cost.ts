@@ -1,7 +1,7 @@
 import type { CostNeed } from '../../types/need';
 import type { Design, Finding } from '../../types/verdict';
 import { getTraitOfKind } from '../catalogLookup';
-import { findMaxBy, sumValues } from '../collections';
+import { sumValues } from '../collections';
 import type { JudgeContext } from './context';
 import { createFinding } from './findings';
 import { selectNodes, type ServiceNode } from './graph';

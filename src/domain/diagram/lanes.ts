@@ -1,6 +1,6 @@
 import type { DiagramMetrics } from '../../styles/diagramMetrics';
 import type { Span } from '../../types/diagramLayout';
-import { findMaxBy, getById, sumValues } from '../collections';
+import { findMaxBy, getById } from '../collections';
 import type { SizedBox, SizedNode } from './columns';
 import type { GridLink } from './grid';
 

@@ -1,4 +1,5 @@
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
+import useLatestCallback from 'use-latest-callback';
 import { clearSlot, fillSlot, moveService } from '../../domain/answer/answerEditing';
 import { getDraftPlacement } from '../../domain/answer/draftAnswer';
 import { getService } from '../../domain/catalogLookup';
@@ -8,6 +9,7 @@ import { catalog } from '../../services/catalog';
 import { playSelectionHaptic } from '../../services/haptics';
 import type { Placement, PlaceQuestion } from '../../types/question';
 import { useLocale } from '../locale/useLocale';
+import type { Draft } from '../question/useQuestionAttempt';
 import { useQuestionContext } from '../question/useQuestionContext';
 import type { DragSource } from './useServiceDrag';
 
@@ -22,13 +24,13 @@ export type PlacementEditor = {
   dropService: (source: DragSource, slotId: string) => void;
 };
 
-export function usePlacementEditor(question: PlaceQuestion): PlacementEditor {
+export function usePlacementEditor(question: PlaceQuestion, draft: Draft): PlacementEditor {
   const { texts, localize } = useLocale();
-  const { draft, updateDraft } = useQuestionContext();
+  const { updateDraft } = useQuestionContext();
   const [selectedServiceId, setSelectedServiceId] = useState<string | null>(null);
   const [selectedSlotId, setSelectedSlotId] = useState<string | null>(null);
   const [recentServiceId, setRecentServiceId] = useState<string | null>(null);
-  const placement = getDraftPlacement(question, draft);
+  const placement = useMemo(() => getDraftPlacement(question, draft), [question, draft]);
 
   function commitPlacement(nextPlacement: Placement, changedSlotId: string): void {
     updateDraft({ type: 'place', placement: nextPlacement });
@@ -79,8 +81,8 @@ export function usePlacementEditor(question: PlaceQuestion): PlacementEditor {
     selectedServiceId,
     selectedSlotId,
     recentServiceId,
-    pressService,
-    pressSlot,
-    dropService,
+    pressService: useLatestCallback(pressService),
+    pressSlot: useLatestCallback(pressSlot),
+    dropService: useLatestCallback(dropService),
   };
 }

@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { useEffect, useMemo } from 'react';
 import { Dimensions } from 'react-native';
 import { Gesture, type PanGesture } from 'react-native-gesture-handler';
 import { type SharedValue, useSharedValue, withTiming } from 'react-native-reanimated';
@@ -40,49 +40,62 @@ export function useServiceDrag(
     return () => subscription.remove();
   }, [ownerTag, dropTargetId, draggedServiceId]);
 
-  function createGesture(source: DragSource | null): PanGesture {
-    const isFromSlot = source?.slotId !== undefined;
-    const blockedGestures = isFromSlot ? [panGesture] : [];
-    return Gesture.Pan()
-      .manualActivation(source === null)
-      .maxPointers(1)
-      .blocksExternalGesture(...blockedGestures)
-      .onTouchesMove((_event, stateManager) => {
-        // With a second finger on the diagram, the touch is part of a pinch.
-        if (isFromSlot && touchCount.get() > 1) stateManager.fail();
-      })
-      .onBegin(({ absoluteX, absoluteY }) => {
-        if (ownerTag.get() === null) origin.set({ x: absoluteX, y: absoluteY });
-      })
-      .onStart(({ handlerTag, absoluteX, absoluteY }) => {
-        if (source === null || ownerTag.get() !== null) return;
-        ownerTag.set(handlerTag);
-        position.set({ x: absoluteX, y: absoluteY });
-        draggedServiceId.set(source.serviceId);
-      })
-      .onUpdate(({ handlerTag, absoluteX, absoluteY }) => {
-        if (ownerTag.get() !== handlerTag) return;
-        position.set({ x: absoluteX, y: absoluteY });
-        dropTargetId.set(findNodeAt(absoluteX, absoluteY, slotIds));
-      })
-      .onEnd(({ handlerTag, absoluteX, absoluteY }, isReleased) => {
-        if (source === null || ownerTag.get() !== handlerTag) return;
-        ownerTag.set(null);
-        dropTargetId.set(null);
+  return useMemo(() => {
+    function createGesture(source: DragSource | null): PanGesture {
+      const isFromSlot = source?.slotId !== undefined;
+      const blockedGestures = isFromSlot ? [panGesture] : [];
+      return Gesture.Pan()
+        .manualActivation(source === null)
+        .maxPointers(1)
+        .blocksExternalGesture(...blockedGestures)
+        .onTouchesMove((_event, stateManager) => {
+          // With a second finger on the diagram, the touch is part of a pinch.
+          if (isFromSlot && touchCount.get() > 1) stateManager.fail();
+        })
+        .onBegin(({ absoluteX, absoluteY }) => {
+          if (ownerTag.get() === null) origin.set({ x: absoluteX, y: absoluteY });
+        })
+        .onStart(({ handlerTag, absoluteX, absoluteY }) => {
+          if (source === null || ownerTag.get() !== null) return;
+          ownerTag.set(handlerTag);
+          position.set({ x: absoluteX, y: absoluteY });
+          draggedServiceId.set(source.serviceId);
+        })
+        .onUpdate(({ handlerTag, absoluteX, absoluteY }) => {
+          if (ownerTag.get() !== handlerTag) return;
+          position.set({ x: absoluteX, y: absoluteY });
+          dropTargetId.set(findNodeAt(absoluteX, absoluteY, slotIds));
+        })
+        .onEnd(({ handlerTag, absoluteX, absoluteY }, isReleased) => {
+          if (source === null || ownerTag.get() !== handlerTag) return;
+          ownerTag.set(null);
+          dropTargetId.set(null);
 
-        const slotId = isReleased ? findNodeAt(absoluteX, absoluteY, slotIds) : null;
-        if (slotId !== null) {
-          draggedServiceId.set(null);
-          scheduleOnRN(onDrop, source, slotId);
-          return;
-        }
-        position.set(
-          withTiming(origin.get(), { duration: MOTION_DURATION_MS }, (isFinished) => {
-            if (isFinished) draggedServiceId.set(null);
-          }),
-        );
-      });
-  }
+          const slotId = isReleased ? findNodeAt(absoluteX, absoluteY, slotIds) : null;
+          if (slotId !== null) {
+            draggedServiceId.set(null);
+            scheduleOnRN(onDrop, source, slotId);
+            return;
+          }
+          position.set(
+            withTiming(origin.get(), { duration: MOTION_DURATION_MS }, (isFinished) => {
+              if (isFinished) draggedServiceId.set(null);
+            }),
+          );
+        });
+    }
 
-  return { draggedServiceId, position, createGesture };
+    return { draggedServiceId, position, createGesture };
+  }, [
+    draggedServiceId,
+    dropTargetId,
+    findNodeAt,
+    onDrop,
+    origin,
+    ownerTag,
+    panGesture,
+    position,
+    slotIds,
+    touchCount,
+  ]);
 }

@@ -1,4 +1,5 @@
-import { useRef, useState } from 'react';
+import { useMemo, useRef, useState } from 'react';
+import useLatestCallback from 'use-latest-callback';
 import { isAnswerCorrect } from '../../domain/answer/grading';
 import { announceMessage } from '../../services/accessibility';
 import { playResultHaptic } from '../../services/haptics';
@@ -11,8 +12,6 @@ export type QuestionAttempt = {
   question: Question;
   /** Constant for one attempt, also across a restart. */
   shuffleSeed: string;
-  /** May hold ids that a content update removed. Read it through `domain/draftAnswer`. */
-  draft: Answer | null;
   /** Set once the check is stored. */
   outcome: 'correct' | 'incorrect' | null;
   isBookmarked: boolean;
@@ -21,8 +20,11 @@ export type QuestionAttempt = {
   checkAnswer: (answer: Answer) => Promise<void>;
 };
 
+/** May hold ids that a content update removed. Read it through `domain/answer/draftAnswer`. */
+export type Draft = Answer | null;
+
 /** Owns one attempt, from its draft to its stored result. A retry mounts a new instance. */
-export function useQuestionAttempt(question: Question): QuestionAttempt {
+export function useQuestionAttempt(question: Question): { attempt: QuestionAttempt; draft: Draft } {
   const { texts } = useLocale();
   const progress = useQuestionProgress(question.id);
   const getDurationSec = useActiveDuration();
@@ -32,13 +34,13 @@ export function useQuestionAttempt(question: Question): QuestionAttempt {
   // A ref, because the second tap of a double tap can arrive before the next render.
   const isSubmitted = useRef(false);
 
-  function updateDraft(answer: Answer): void {
+  const updateDraft = useLatestCallback((answer: Answer): void => {
     if (isSubmitted.current) return;
     setDraft(answer);
     progress.saveDraft(answer);
-  }
+  });
 
-  async function checkAnswer(answer: Answer): Promise<void> {
+  const checkAnswer = useLatestCallback(async (answer: Answer): Promise<void> => {
     if (isSubmitted.current) return;
     isSubmitted.current = true;
 
@@ -52,16 +54,21 @@ export function useQuestionAttempt(question: Question): QuestionAttempt {
     setOutcome(storedOutcome);
     playResultHaptic(correct);
     announceMessage(texts.result[storedOutcome]);
-  }
+  });
 
-  return {
-    question,
-    shuffleSeed,
-    draft,
-    outcome,
-    isBookmarked: progress.isBookmarked,
-    toggleBookmark: progress.toggleBookmark,
-    updateDraft,
-    checkAnswer,
-  };
+  // Apart from the draft, so that an edit renders only the parts that show the answer.
+  const { isBookmarked, toggleBookmark } = progress;
+  const attempt = useMemo(
+    () => ({
+      question,
+      shuffleSeed,
+      outcome,
+      isBookmarked,
+      toggleBookmark,
+      updateDraft,
+      checkAnswer,
+    }),
+    [question, shuffleSeed, outcome, isBookmarked, toggleBookmark, updateDraft, checkAnswer],
+  );
+  return { attempt, draft };
 }

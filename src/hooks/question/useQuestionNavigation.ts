@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { useCallback } from 'react';
+import { useCallback, useMemo } from 'react';
 import { getQuestionLocation } from '../../domain/progress/courseLookup';
 import { findNextQuestionId } from '../../domain/progress/questionOrder';
 import { courseIndex } from '../../services/courses';
@@ -30,5 +30,8 @@ export function useQuestionNavigation(questionId: string): QuestionNavigation {
     }
   }, [store, questionId, course.id, dismissToCourse]);
 
-  return { course, position, questionCount, goToNext };
+  return useMemo(
+    () => ({ course, position, questionCount, goToNext }),
+    [course, position, questionCount, goToNext],
+  );
 }

@@ -13,12 +13,11 @@ import { useQuestionDimensions } from './useQuestionDimensions';
 export type StatementSection = 'story' | 'requirements';
 type StatementMode = StatementSection | 'collapsed';
 
-export type StatementLayout = {
+export type StatementLayout = ScrollOverflow & {
   mode: StatementMode;
   selectMode: (mode: StatementMode) => void;
   /** Whether the story and the requirements are shown one at a time. */
   isSplit: boolean;
-  overflow: ScrollOverflow;
   /** The height that the statement has to leave to the diagram or the options. */
   minCanvasHeight: number;
 };
@@ -56,7 +55,7 @@ export function useStatementLayout(): StatementLayout {
     mode: selectedMode ?? getDefaultMode(),
     selectMode,
     isSplit: isInitiallyCollapsed || overflow.hasOverflowed,
-    overflow,
+    ...overflow,
     minCanvasHeight: Math.min(canvasHeight, allottedHeight),
   };
 }

@@ -1,4 +1,4 @@
-import { useRef, useState } from 'react';
+import { useMemo, useRef, useState } from 'react';
 import type { ScrollViewProps } from 'react-native';
 import { spacing } from '../../styles/metrics';
 
@@ -16,24 +16,24 @@ export function useScrollOverflow(): ScrollOverflow {
   const [hasMoreBelow, setHasMoreBelow] = useState(false);
   const [hasOverflowed, setHasOverflowed] = useState(false);
 
-  function updateMetrics(changes: Partial<ScrollMetrics>): void {
-    metrics.current = { ...metrics.current, ...changes };
-    const { viewHeight, contentHeight, offset } = metrics.current;
-    // A screen that another one covers can report a height of zero.
-    if (viewHeight === 0) return;
-    const isOverflowing = contentHeight - viewHeight - offset > spacing.md;
-    setHasMoreBelow(isOverflowing);
-    if (isOverflowing) setHasOverflowed(true);
-  }
+  const scrollViewProps = useMemo((): ScrollViewProps => {
+    function updateMetrics(changes: Partial<ScrollMetrics>): void {
+      metrics.current = { ...metrics.current, ...changes };
+      const { viewHeight, contentHeight, offset } = metrics.current;
+      // A screen that another one covers can report a height of zero.
+      if (viewHeight === 0) return;
+      const isOverflowing = contentHeight - viewHeight - offset > spacing.md;
+      setHasMoreBelow(isOverflowing);
+      if (isOverflowing) setHasOverflowed(true);
+    }
 
-  return {
-    hasMoreBelow,
-    hasOverflowed,
-    scrollViewProps: {
+    return {
       scrollEventThrottle: 50,
       onLayout: ({ nativeEvent }) => updateMetrics({ viewHeight: nativeEvent.layout.height }),
       onContentSizeChange: (_width, contentHeight) => updateMetrics({ contentHeight }),
       onScroll: ({ nativeEvent }) => updateMetrics({ offset: nativeEvent.contentOffset.y }),
-    },
-  };
+    };
+  }, []);
+
+  return { hasMoreBelow, hasOverflowed, scrollViewProps };
 }
