@@ -1,4 +1,4 @@
-import SVGPathCommander, { type ShapeOps } from 'svg-path-commander';
+import { type ShapeOps, SVGPathCommander } from 'svg-path-commander';
 import { findIconShapes } from './lucideIcons';
 
 const { pathToAbsolute, pathToString, shapeToPathArray } = SVGPathCommander;
