@@ -7,7 +7,7 @@ type QuestionRoute = { listPreloadTasks: () => PreloadTask[] };
 /** Leaves the JS thread to the first renders of Home. */
 const START_DELAY_MS = 300;
 
-/** After tasks have run for this long, input and frames get a turn. */
+/** After running tasks for this long, the preload yields to the event loop. */
 const TIME_SLICE_MS = 8;
 
 async function runPreloadTasks(): Promise<void> {
@@ -25,7 +25,7 @@ async function runPreloadTasks(): Promise<void> {
 /** Evaluates the modules of the question screen before the first question is opened. */
 export function useQuestionPreload(): void {
   useEffect(() => {
-    // A failure is ignored here: it recurs when the screen opens, whose error boundary reports it.
+    // A failed download is ignored here, because the router repeats it when the screen opens.
     const timeout = setTimeout(() => void runPreloadTasks().catch(() => {}), START_DELAY_MS);
     return () => clearTimeout(timeout);
   }, []);

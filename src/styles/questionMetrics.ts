@@ -16,7 +16,7 @@ export const questionSizes = {
   statementLineInsets: { meta: 64, body: 92 },
   sheetHandleHeight: 18,
   maxSheetOverDrag: 80,
-  resultSheetRise: 240,
+  resultSheetEnterOffset: 240,
   grabberWidth: 40,
   grabberHeight: 4,
   trayGap: 6,

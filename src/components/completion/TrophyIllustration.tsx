@@ -1,6 +1,6 @@
 import Trophy from 'lucide-react-native/icons/trophy';
 import { type ReactElement, useEffect, useState } from 'react';
-import { Animated, StyleSheet, View } from 'react-native';
+import { Animated, Platform, StyleSheet, View } from 'react-native';
 import Svg, { Circle, Rect } from 'react-native-svg';
 import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { colors } from '../../styles/colors';
@@ -33,7 +33,7 @@ export function TrophyIllustration(): ReactElement {
     Animated.timing(scale, {
       toValue: 1,
       duration: MOTION_DURATION_MS,
-      useNativeDriver: false,
+      useNativeDriver: Platform.OS !== 'web',
     }).start();
   }, [scale]);
 

@@ -30,7 +30,7 @@ export function DiagramCanvas({
   ringedIds = highlightedIds,
   ...diagramProps
 }: DiagramCanvasProps): ReactElement {
-  const { viewport, onItemPress } = diagramProps;
+  const { viewport, onItemPress, wrapSlot } = diagramProps;
   const { layout, transform, viewSize, revealRect } = viewport;
   const { language, texts } = useLocale();
   const descriptionContext = { design, catalog, language, texts };
@@ -103,7 +103,7 @@ export function DiagramCanvas({
             <ItemTag key={id} itemId={id} state={itemStates[id]} anchor={frame} layout={layout} />
           ),
       )}
-      {layout.slotIds && <DropTargetRing viewport={viewport} />}
+      {wrapSlot && <DropTargetRing viewport={viewport} />}
     </Animated.View>
   );
 }

@@ -58,10 +58,10 @@ export function DiagramItem({
 }: DiagramItemProps): ReactElement {
   const { texts } = useLocale();
   // A control that loses `onPress` is disabled. Replacing it with a view would remount its content.
-  const [wasControl] = useState(onPress !== undefined);
+  const [isInitiallyControl] = useState(onPress !== undefined);
   const commonProps = { testID, 'aria-label': formatItemLabel(description, state, texts) };
 
-  if (!onPress && !wasControl) {
+  if (!onPress && !isInitiallyControl) {
     return (
       <View
         {...commonProps}

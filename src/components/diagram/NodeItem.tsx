@@ -15,7 +15,7 @@ type NodeItemProps = Pick<DiagramProps, 'viewport' | 'onSlotPress' | 'onItemPres
     nodeLayout: NodeLayout;
     description: string;
     isDimmed: boolean;
-    /** Passes touches through a node that is no control. */
+    /** Passes touches through a node that is not a control. */
     hasLayerBelow: boolean;
   };
 

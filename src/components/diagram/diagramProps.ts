@@ -17,6 +17,6 @@ export type DiagramProps = {
   onSlotPress?: (slotId: string) => void;
   /** Makes the nodes and links of a spot question checkboxes. */
   onItemPress?: (itemId: string) => void;
-  /** Wraps each slot, for example in a gesture detector. */
+  /** Wraps each slot in the detector of a drag. The diagram then marks the target of a drop. */
   wrapSlot?: (node: DesignNode, slot: ReactElement) => ReactElement;
 };

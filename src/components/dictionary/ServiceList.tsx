@@ -14,7 +14,7 @@ type ServiceListProps = { services: Service[]; hasCategoryHeadings: boolean };
 /** In screen heights. Keeps every row mounted, so that a longer query only reorders and removes rows. */
 const WINDOW_SIZE = 41;
 
-/** Enough to fill a phone's screen. The other rows follow in batches too short to delay a key. */
+/** Fills a phone's viewport. The other rows follow in batches too short to delay a keystroke. */
 const INITIAL_ROW_COUNT = 8;
 const BATCH_ROW_COUNT = 5;
 
@@ -48,7 +48,7 @@ export const ServiceList = memo(function ServiceList({
 
   return (
     <FlatList
-      // A first key matches most services. Mounting a screenful is quicker than moving them all.
+      // A first keystroke matches most rows. Mounting one viewport is quicker than moving them all.
       key={String(hasCategoryHeadings)}
       ref={listRef}
       testID="dictionary-list"

@@ -1,5 +1,5 @@
 import { type ReactElement, type ReactNode, useMemo, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSharedValue } from 'react-native-reanimated';
 import { clippedOverflow } from '../../styles/clipping';
 import { questionSizes } from '../../styles/questionMetrics';
@@ -25,8 +25,7 @@ export function TraySheet({
   const collapsedHeight = questionSizes.sheetHandleHeight + collapsedContentHeight;
   const openHeight = questionSizes.sheetHandleHeight + contentHeight;
   const snapPoints = useMemo(() => [collapsedHeight, openHeight], [collapsedHeight, openHeight]);
-  // With a container of known height, the sheet opens without waiting for a measurement.
-  const { height } = useWindowDimensions();
+  const height = openHeight + questionSizes.maxSheetOverDrag;
   const containerLayout = useSharedValue({ height, offset: NO_OFFSET });
 
   return (
@@ -36,7 +35,7 @@ export function TraySheet({
         <Sheet
           index={1}
           snapPoints={snapPoints}
-          containerLayoutState={containerLayout}
+          initialContainerLayout={containerLayout}
           onChange={(index) => setIsCollapsed(index === 0)}
         >
           <View

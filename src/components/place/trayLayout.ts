@@ -51,7 +51,7 @@ export function getTrayLayout({
     visibleWidth / (minChipWidth + trayGap) - PARTIAL_COLUMN_FRACTION,
   );
   const chipWidth = visibleWidth / (fullColumnCount + PARTIAL_COLUMN_FRACTION) - trayGap;
-  // A tray that scrolls anyway leaves its second row to the diagram of a low window.
+  // A tray that scrolls anyway leaves its second row to the diagram of a short window.
   const rowCount =
     usableHeight < questionSizes.singleRowScrollingTrayWindowHeight ? 1 : minRowCount;
   return { rowCount, chipWidth, isStacked: true, isScrollable: true };

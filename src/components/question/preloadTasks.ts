@@ -8,7 +8,7 @@ import { catalog } from '../../services/catalog';
 
 export type PreloadTask = () => unknown;
 
-/** With inline requires, reading an import evaluates its module. Each task does so for one module. */
+/** With inline requires, each task evaluates the modules of the imports that it reads. */
 export function listPreloadTasks(): PreloadTask[] {
   const screenModules = require.context(
     '../..',

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import Animated, { css, useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { useIsPastFirstRender } from '../../hooks/ui/useIsPastFirstRender';
+import { clippedOverflow } from '../../styles/clipping';
 import { MOTION_DURATION_MS } from '../../styles/metrics';
 import { questionSizes, RESULT_SHEET_COLLAPSED_HEIGHT } from '../../styles/questionMetrics';
 import { questionStyles } from '../../styles/questionStyles';
@@ -57,14 +58,14 @@ export const ResultSheet = memo(function ResultSheet({
 
 const styles = StyleSheet.create({
   reservedSpace: { height: RESULT_SHEET_COLLAPSED_HEIGHT },
-  container: { inset: 0, pointerEvents: 'box-none', position: 'absolute' },
+  container: { ...clippedOverflow, inset: 0, pointerEvents: 'box-none', position: 'absolute' },
   hidden: { transform: [{ translateY: '100%' }] },
 });
 
 const animations = css.create({
   rising: {
     animationName: css.keyframes({
-      from: { transform: [{ translateY: questionSizes.resultSheetRise }] },
+      from: { transform: [{ translateY: questionSizes.resultSheetEnterOffset }] },
       to: { transform: [{ translateY: 0 }] },
     }),
     animationDuration: MOTION_DURATION_MS,

@@ -27,14 +27,14 @@ export function DotStrip({
   const isMotionReduced = useIsMotionReduced();
   const length = getDistance(start, end);
   const rowLength = cycleLength + length;
-  const windowStyle = {
+  const clipStyle = {
     left: (start.x + end.x - length) / 2,
     top: (start.y + end.y - size) / 2,
     width: length,
     transform: [{ rotate: `${Math.atan2(end.y - start.y, end.x - start.x)}rad` }],
   };
   return (
-    <View style={[styles.window, windowStyle]}>
+    <View style={[styles.clip, clipStyle]}>
       <Animated.View style={[styles.row, !isMotionReduced && animations.sliding]}>
         <Svg width={rowLength} height={size}>
           <Path
@@ -52,7 +52,7 @@ export function DotStrip({
 }
 
 const styles = StyleSheet.create({
-  window: { height: size, overflow: 'hidden', position: 'absolute' },
+  clip: { height: size, overflow: 'hidden', position: 'absolute' },
   row: { left: -cycleLength, position: 'absolute' },
 });
 

@@ -14,8 +14,12 @@ import { surfaces } from '../../styles/surfaces';
 
 type SheetProps = Pick<
   BottomSheetProps,
-  'animatedPosition' | 'children' | 'containerLayoutState' | 'index' | 'onChange' | 'snapPoints'
-> & { ref?: Ref<BottomSheet> };
+  'animatedPosition' | 'children' | 'index' | 'onChange' | 'snapPoints'
+> & {
+  ref?: Ref<BottomSheet>;
+  /** Lets the sheet open before its parent has been measured. */
+  initialContainerLayout?: BottomSheetProps['containerLayoutState'];
+};
 
 const DEFAULT_TIMING = { duration: MOTION_DURATION_MS, easing: Easing.out(Easing.cubic) };
 const INSTANT_TIMING = { duration: 0 };
@@ -35,9 +39,9 @@ function SheetHandle(): ReactElement {
 }
 
 /** A non-modal bottom sheet that only its handle moves. It fills its parent, which must clip it. */
-export function Sheet(sheetProps: SheetProps): ReactElement {
+export function Sheet({ initialContainerLayout, ...sheetProps }: SheetProps): ReactElement {
   const isMotionReduced = useIsMotionReduced();
-  // The library would wait for a handle's layout and then slide in, so the first render has neither.
+  // The first render has no handle to measure and no animation, so that the sheet shows at once.
   const isPastFirstRender = useIsPastFirstRender();
   return (
     <BottomSheet
@@ -55,6 +59,8 @@ export function Sheet(sheetProps: SheetProps): ReactElement {
       enableDynamicSizing={false}
       backgroundComponent={SheetBackground}
       handleComponent={isPastFirstRender ? SheetHandle : null}
+      // The library reads this value when the handle changes, which Reanimated warns about.
+      containerLayoutState={isPastFirstRender ? undefined : initialContainerLayout}
       style={!isPastFirstRender && styles.handleSpace}
       {...sheetProps}
     />

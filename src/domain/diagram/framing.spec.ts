@@ -52,7 +52,7 @@ it('does not enlarge a diagram beyond the width of the view', () => {
   layout.boxes.forEach(({ frame }) => expectInView(transformRect(frame, transform), view));
 });
 
-it('keeps a target at 44 points in a view that is too low for all of them', () => {
+it('keeps a target at 44 points in a view that is too short for all of them', () => {
   const { scale } = frameControls({ ...layout, targetSize: 55 }, { width: 294, height: 100 });
   expect(scale * 55).toBeGreaterThanOrEqual(44);
 });

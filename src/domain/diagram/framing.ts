@@ -18,7 +18,7 @@ export function transformRect(rect: Rect, { x, y, scale }: Transform): Rect {
   };
 }
 
-/** Returns the rows that hold `nodeIds`, with a margin, or all of `layout` if there are none. */
+/** Returns the vertical span of `nodeIds` with a margin, or that of `layout` if there are none. */
 export function measureFocus(layout: DiagramLayout, nodeIds: string[]): Pick<Rect, 'y' | 'height'> {
   const frames = layout.nodes.filter(({ id }) => nodeIds.includes(id)).map(({ frame }) => frame);
   if (frames.length === 0) return { y: 0, height: layout.height };

@@ -9,7 +9,7 @@ export type Lane = { id: string; x: number; topRow: number; bottomRow: number };
 
 type LaneContext = { nodes: SizedNode[]; boxes: SizedBox[]; links: GridLink[] };
 
-type Surroundings = Pick<Lane, 'topRow' | 'bottomRow'> & {
+type LaneConstraints = Pick<Lane, 'topRow' | 'bottomRow'> & {
   /** The centers of the link's target and source. */
   endXValues: number[];
   obstacles: Span[];
@@ -29,12 +29,12 @@ function getClearance(x: number, { left, right }: Span): number {
   return Math.max(left - x, x - right, 0);
 }
 
-/** Lists what a lane of `link` can meet, whatever its `x`. */
-function findSurroundings(
+/** Returns what a lane of `link` can intersect, whatever its `x`. */
+function getLaneConstraints(
   link: GridLink,
   { nodes, boxes, links }: LaneContext,
   otherLanes: Lane[],
-): Surroundings {
+): LaneConstraints {
   const source = getById(nodes, link.from);
   const target = getById(nodes, link.to);
   const topRow = Math.min(source.row, target.row);
@@ -62,23 +62,23 @@ function findSurroundings(
 }
 
 /** Runs for every point of the diagram's width, so it allocates nothing. */
-function computeLaneCost(x: number, surroundings: Surroundings): number {
+function computeLaneCost(x: number, constraints: LaneConstraints): number {
   let cost = 0;
   let clearance = PREFERRED_CLEARANCE;
-  for (const endX of surroundings.endXValues) {
+  for (const endX of constraints.endXValues) {
     if (endX !== x) cost += Math.abs(endX - x) + COSTS.bend;
   }
-  for (const obstacle of surroundings.obstacles) {
+  for (const obstacle of constraints.obstacles) {
     if (getClearance(x, obstacle) < MIN_CLEARANCE) cost += COSTS.collision;
     clearance = Math.min(clearance, getClearance(x, obstacle));
   }
-  for (const borderX of surroundings.borderXValues) {
+  for (const borderX of constraints.borderXValues) {
     clearance = Math.min(clearance, Math.abs(borderX - x));
   }
-  for (const [fromX, toX] of surroundings.lateralLinks) {
+  for (const [fromX, toX] of constraints.lateralLinks) {
     if ((fromX - x) * (toX - x) < 0) cost += COSTS.crossing;
   }
-  for (const box of surroundings.foreignBoxes) {
+  for (const box of constraints.foreignBoxes) {
     if (getClearance(x, box) === 0) cost += COSTS.foreignBox;
   }
   return cost + COSTS.proximity * (PREFERRED_CLEARANCE - clearance);
@@ -96,11 +96,11 @@ export function assignLanes(context: LaneContext, metrics: DiagramMetrics): Lane
 
   const lanes: Lane[] = [];
   for (const link of skippingLinks) {
-    const surroundings = findSurroundings(link, context, lanes);
-    const { topRow, bottomRow, endXValues } = surroundings;
+    const constraints = getLaneConstraints(link, context, lanes);
+    const { topRow, bottomRow, endXValues } = constraints;
     const x = findMaxBy(
       [...endXValues, ...xValues],
-      (value) => -computeLaneCost(value, surroundings),
+      (value) => -computeLaneCost(value, constraints),
     );
     if (x !== undefined) lanes.push({ id: link.id, x, topRow, bottomRow });
   }

@@ -17,9 +17,17 @@ it('cuts no gap at a junction', () => {
   );
 });
 
-it('anchors dashes to the canvas, and trims them to the segment', () => {
-  const dashes = splitIntoDashes(createLink([3, 0], [14, 0]).points, [4, 2]);
-  expect(dashes.flat().map(({ x }) => Math.round(x))).toEqual([3, 4, 6, 10, 12, 14]);
+function listDashXValues(startX, endX) {
+  const dashes = splitIntoDashes(createLink([startX, 0], [endX, 0]).points, [4, 2]);
+  return dashes.flat().map(({ x }) => Math.round(x));
+}
+
+it('anchors dashes to the canvas', () => {
+  expect(listDashXValues(5, 17)).toEqual([6, 10, 12, 16]);
+});
+
+it('trims a dash to the segment', () => {
+  expect(listDashXValues(1, 3)).toEqual([1, 3]);
 });
 
 it('points the arrowhead along the last segment', () => {

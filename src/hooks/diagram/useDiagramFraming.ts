@@ -1,6 +1,7 @@
 import { type RefObject, useCallback, useLayoutEffect, useMemo, useRef } from 'react';
 import type { LayoutChangeEvent, View } from 'react-native';
 import { type SharedValue, useSharedValue, withTiming } from 'react-native-reanimated';
+import useLatestCallback from 'use-latest-callback';
 import {
   frameControls,
   frameNodes,
@@ -65,18 +66,15 @@ export function useDiagramFraming(
     [layout, applyFraming],
   );
 
-  const resizeView = useCallback(
-    ({ width, height }: Size): void => {
-      const previousSize = viewSizeRef.current;
-      const size = { width: Math.round(width), height: Math.round(height) };
-      // A screen that another one covers can report a size of zero.
-      if (size.width === 0 || size.height === 0) return;
-      if (size.width === previousSize?.width && size.height === previousSize.height) return;
-      viewSizeRef.current = size;
-      frameRevealedNodes(previousSize !== undefined);
-    },
-    [frameRevealedNodes],
-  );
+  const resizeView = useLatestCallback(({ width, height }: Size): void => {
+    const previousSize = viewSizeRef.current;
+    const size = { width: Math.round(width), height: Math.round(height) };
+    // A screen that another one covers can report a size of zero.
+    if (size.width === 0 || size.height === 0) return;
+    if (size.width === previousSize?.width && size.height === previousSize.height) return;
+    viewSizeRef.current = size;
+    frameRevealedNodes(previousSize !== undefined);
+  });
 
   useLayoutEffect(() => {
     if (viewSizeRef.current) frameRevealedNodes(false);

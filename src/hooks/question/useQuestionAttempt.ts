@@ -56,7 +56,7 @@ export function useQuestionAttempt(question: Question): { attempt: QuestionAttem
     announceMessage(texts.result[storedOutcome]);
   });
 
-  // Apart from the draft, so that an edit renders only the parts that show the answer.
+  // Separate from `draft`, so that an edit renders only the parts that show the answer.
   const { isBookmarked, toggleBookmark } = progress;
   const attempt = useMemo(
     () => ({

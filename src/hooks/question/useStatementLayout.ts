@@ -24,7 +24,8 @@ export type StatementLayout = ScrollOverflow & {
 
 /**
  * Divides the window height between the statement and the canvas. The canvas has priority until the
- * user expands a section. If the statement overflows in a compact window, only its slots have.
+ * user expands a section. If the statement overflows in a compact window, only the slots keep
+ * their height.
  */
 export function useStatementLayout(): StatementLayout {
   const { question } = useQuestionContext();
