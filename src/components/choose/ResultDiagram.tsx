@@ -58,6 +58,6 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     flexWrap: 'wrap',
     justifyContent: 'center',
-    marginTop: -spacing.sm,
+    marginTop: -spacing.xs,
   },
 });

@@ -12,7 +12,7 @@ import { ThumbnailText } from './ThumbnailText';
 import { findNodeTile } from './tiles';
 import { TileShape } from './TileShape';
 
-type CountBadgeProps = Pick<NodeLayout, 'frame'> & { count: number };
+type CountBadgeProps = Pick<NodeLayout, 'frame'> & { count: number; color: string };
 type ThumbnailNodeProps = Pick<NodeLayout, 'frame'> & {
   node: DiagramNode;
   isDimmed: boolean;
@@ -20,7 +20,7 @@ type ThumbnailNodeProps = Pick<NodeLayout, 'frame'> & {
 };
 
 /** A pill on the lower right corner of `frame`. */
-function CountBadge({ frame, count }: CountBadgeProps): ReactElement {
+function CountBadge({ frame, count, color }: CountBadgeProps): ReactElement {
   const { language } = useLocale();
   const text = `×${count}`;
   const font = diagramFonts.name;
@@ -32,7 +32,7 @@ function CountBadge({ frame, count }: CountBadgeProps): ReactElement {
   };
   return (
     <>
-      <Rect {...badgeFrame} rx={font.lineHeight / 2} fill={colors.text} stroke={colors.white} />
+      <Rect {...badgeFrame} rx={font.lineHeight / 2} fill={color} stroke={colors.white} />
       <ThumbnailText text={text} font={font} frame={badgeFrame} color={colors.white} />
     </>
   );
@@ -60,7 +60,9 @@ export function ThumbnailNode({
           strokeWidth={sizes.strongBorder}
         />
       )}
-      {count > 1 && <CountBadge frame={frame} count={count} />}
+      {count > 1 && (
+        <CountBadge frame={frame} count={count} color={hasRing ? colors.text : colors.mutedText} />
+      )}
     </>
   );
 }

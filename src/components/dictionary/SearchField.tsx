@@ -1,9 +1,10 @@
 import Search from 'lucide-react-native/icons/search';
 import X from 'lucide-react-native/icons/x';
 import { memo, type ReactElement, useRef, useState } from 'react';
-import { StyleSheet, TextInput, View } from 'react-native';
+import { StyleSheet, TextInput, useWindowDimensions, View } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { colors } from '../../styles/colors';
+import { FULL_PLACEHOLDER_WINDOW_WIDTH } from '../../styles/dictionaryMetrics';
 import { sizes, spacing } from '../../styles/metrics';
 import { surfaces } from '../../styles/surfaces';
 import { fontFamilies, textVariants } from '../../styles/typography';
@@ -21,6 +22,8 @@ export const SearchField = memo(function SearchField({
   const { language, texts } = useLocale();
   const inputRef = useRef<TextInput>(null);
   const [hasText, setHasText] = useState(false);
+  const { width, fontScale } = useWindowDimensions();
+  const isNarrow = width / fontScale < FULL_PLACEHOLDER_WINDOW_WIDTH;
 
   function handleTextChange(text: string): void {
     setHasText(text !== '');
@@ -40,7 +43,9 @@ export const SearchField = memo(function SearchField({
         testID="dictionary-search"
         role="searchbox"
         aria-label={texts.dictionary.searchLabel}
-        placeholder={texts.dictionary.searchPlaceholder}
+        placeholder={
+          isNarrow ? texts.dictionary.shortSearchPlaceholder : texts.dictionary.searchPlaceholder
+        }
         placeholderTextColor={colors.mutedText}
         autoCapitalize="none"
         autoComplete="off"

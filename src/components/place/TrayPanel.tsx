@@ -16,11 +16,12 @@ const TWO_LINE_HINT_HEIGHT = 2 * textVariants.caption.lineHeight;
 export function TrayPanel(trayProps: TrayProps): ReactElement {
   const { services, editor } = trayProps;
   const { width, fontScale } = useWindowDimensions();
-  const { isWide, usableHeight } = useQuestionDimensions();
+  const { isWide, safeHeight, usableHeight } = useQuestionDimensions();
   const { isDense } = useQuestionContext();
   const layout = getTrayLayout({
     serviceCount: services.length,
     trayWidth: isWide ? questionSizes.sidePanelWidth - 2 * sizes.border : width,
+    safeHeight,
     usableHeight,
     fontScale,
   });

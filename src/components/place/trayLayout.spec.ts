@@ -2,8 +2,8 @@ import * as fc from 'fast-check';
 import { questionSizes } from '../../styles/questionMetrics';
 import { getTrayLayout } from './trayLayout';
 
-const phone = { serviceCount: 6, trayWidth: 390, usableHeight: 763, fontScale: 1 };
-const smallPhone = { ...phone, trayWidth: 320, usableHeight: 568 };
+const phone = { serviceCount: 6, trayWidth: 390, safeHeight: 763, usableHeight: 763, fontScale: 1 };
+const smallPhone = { ...phone, trayWidth: 320, safeHeight: 568, usableHeight: 568 };
 
 describe('getTrayLayout', () => {
   it('shows 6 services in two rows of inline chips at 390 points', () => {

@@ -4,6 +4,7 @@ import { questionSizes, TRAY_MAX_FONT_SCALE } from '../../styles/questionMetrics
 type TrayConstraints = {
   serviceCount: number;
   trayWidth: number;
+  safeHeight: number;
   usableHeight: number;
   fontScale: number;
 };
@@ -30,6 +31,7 @@ function getMaxRowCount(usableHeight: number): number {
 export function getTrayLayout({
   serviceCount,
   trayWidth,
+  safeHeight,
   usableHeight,
   fontScale,
 }: TrayConstraints): TrayLayout {
@@ -52,7 +54,6 @@ export function getTrayLayout({
   );
   const chipWidth = visibleWidth / (fullColumnCount + PARTIAL_COLUMN_FRACTION) - trayGap;
   // A tray that scrolls anyway leaves its second row to the diagram of a short window.
-  const rowCount =
-    usableHeight < questionSizes.singleRowScrollingTrayWindowHeight ? 1 : minRowCount;
+  const rowCount = safeHeight < questionSizes.singleRowScrollingTrayWindowHeight ? 1 : minRowCount;
   return { rowCount, chipWidth, isStacked: true, isScrollable: true };
 }

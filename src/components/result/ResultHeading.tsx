@@ -47,5 +47,6 @@ const styles = StyleSheet.create({
     justifyContent: 'space-between',
   },
   column: { alignItems: 'flex-start', gap: spacing.xs },
-  heading: { flexShrink: 1, outlineWidth: 0, paddingHorizontal: spacing.xs },
+  // The heading takes focus only for screen readers. An `auto` outline would ignore the width.
+  heading: { flexShrink: 1, outlineStyle: 'solid', outlineWidth: 0, paddingHorizontal: spacing.xs },
 });

@@ -1,6 +1,7 @@
 export const dictionary = {
   searchLabel: 'Search services',
   searchPlaceholder: 'Name or category',
+  shortSearchPlaceholder: 'Search',
   clearSearch: 'Clear the search',
   noMatchTitle: 'No service matches',
   noMatchMessage: 'Try a name, an abbreviation such as ALB, or a category such as cache.',

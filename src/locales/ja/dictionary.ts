@@ -3,6 +3,7 @@ import type { AppTexts } from '../en';
 export const dictionary: AppTexts['dictionary'] = {
   searchLabel: 'サービスを検索',
   searchPlaceholder: '名前やカテゴリで検索',
+  shortSearchPlaceholder: '検索',
   clearSearch: '検索をクリア',
   noMatchTitle: '該当するサービスがありません',
   noMatchMessage: 'サービス名、ALB などの略称、「キャッシュ」などのカテゴリでお試しください。',
