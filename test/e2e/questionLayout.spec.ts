@@ -124,7 +124,7 @@ test.describe('at 320 × 568', () => {
 
   test('a cropped diagram has a scroll bar', async ({ page }) => {
     await unlockAndOpenQuestion(page, questionsByLayout['spot outage']);
-    await expect(page.getByTestId('pan-indicator')).toBeVisible();
+    await expect(page.getByTestId('pan-indicator')).toHaveCSS('opacity', '1');
   });
 
   test('a pan reaches a fault below the edge of the diagram', async ({ page }) => {

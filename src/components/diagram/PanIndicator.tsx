@@ -11,6 +11,8 @@ type PanIndicatorProps = { viewport: DiagramViewport };
 /** Keeps the bar out of the card's rounded corners. */
 const TRACK_INSET = radii.block;
 
+const UNSCALED_HEIGHT = 100;
+
 /** A scroll bar that shows while the view crops more of the diagram's height than its margin. */
 export const PanIndicator = memo(function PanIndicator({
   viewport,
@@ -22,10 +24,14 @@ export const PanIndicator = memo(function PanIndicator({
     const viewHeight = viewSize.get().height;
     const contentHeight = layoutHeight * scale;
     const trackRatio = (viewHeight - 2 * TRACK_INSET) / contentHeight;
-    const isCropped = contentHeight - viewHeight > diagramMetrics.marginBottom;
+    const isCropped = viewHeight > 0 && contentHeight - viewHeight > diagramMetrics.marginBottom;
     return {
-      height: isCropped ? Math.max(0, viewHeight * trackRatio) : 0,
-      transform: [{ translateY: -y * trackRatio }],
+      opacity: isCropped ? 1 : 0,
+      // A scale needs no layout pass in each frame of a pinch, as a height would.
+      transform: [
+        { translateY: -y * trackRatio },
+        { scaleY: (viewHeight * trackRatio) / UNSCALED_HEIGHT },
+      ],
     };
   });
   return <Animated.View testID="pan-indicator" style={[styles.bar, barStyle]} />;
@@ -35,10 +41,12 @@ const styles = StyleSheet.create({
   bar: {
     backgroundColor: colors.link,
     borderRadius: radii.pill,
+    height: UNSCALED_HEIGHT,
     pointerEvents: 'none',
     position: 'absolute',
     right: spacing.xxs,
     top: TRACK_INSET,
+    transformOrigin: 'top',
     width: spacing.xs,
   },
 });
