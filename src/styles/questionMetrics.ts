@@ -27,6 +27,7 @@ export const questionSizes = {
   draggedTile: 56,
   draggedServiceWidth: 200,
   minOptionGridHeight: 300,
+  maxOptionRowHeight: 380,
   minThumbnailHeight: 104,
   chartHeight: 52,
 } as const;

@@ -5,6 +5,7 @@ import type { LetteredOption } from '../../domain/question/options';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { spacing } from '../../styles/metrics';
+import { questionSizes } from '../../styles/questionMetrics';
 import { questionStyles } from '../../styles/questionStyles';
 import type { ChooseQuestion } from '../../types/question';
 import { EnlargedOptionModal } from './EnlargedOptionModal';
@@ -69,6 +70,11 @@ export function OptionGrid(gridProps: OptionGridProps): ReactElement {
 const styles = StyleSheet.create({
   scrollView: { margin: -CELL_PADDING },
   grid: { flexGrow: 1 },
-  row: { flexDirection: 'row', flexGrow: 1, justifyContent: 'center' },
+  row: {
+    flexDirection: 'row',
+    flexGrow: 1,
+    justifyContent: 'center',
+    maxHeight: questionSizes.maxOptionRowHeight,
+  },
   cell: { padding: CELL_PADDING },
 });
