@@ -43,12 +43,14 @@ function buildCourseIndex(): CourseIndex {
 }
 
 function buildQuestionIdsByServiceId(): Record<string, string[]> {
+  const mentions = questions.map((question) => ({
+    id: question.id,
+    serviceIds: listMentionedServiceIds(question),
+  }));
   return Object.fromEntries(
     Object.keys(catalog.services).map((serviceId) => [
       serviceId,
-      listIds(
-        questions.filter((question) => listMentionedServiceIds(question).includes(serviceId)),
-      ),
+      listIds(mentions.filter(({ serviceIds }) => serviceIds.includes(serviceId))),
     ]),
   );
 }

@@ -1,6 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg from 'react-native-svg';
+import { listBoxLabels } from '../../domain/diagram/layoutFrames';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { colors } from '../../styles/colors';
 import { diagramFonts } from '../../styles/diagramMetrics';
@@ -25,8 +26,8 @@ export const DiagramDrawing = memo(function DiagramDrawing(
   shapeProps: DiagramShapesProps,
 ): ReactElement {
   const { language } = useLocale();
-  const { width, height, boxes } = shapeProps.layout;
-  const labels = boxes.flatMap((box) => box.labels[language] ?? []);
+  const { width, height } = shapeProps.layout;
+  const labels = listBoxLabels(shapeProps.layout, language);
   return (
     <View aria-hidden style={styles.drawing}>
       <Svg width={width} height={height}>

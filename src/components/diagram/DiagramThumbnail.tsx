@@ -4,6 +4,7 @@ import Svg from 'react-native-svg';
 import { getById } from '../../domain/collections';
 import { listDiagrams } from '../../domain/design';
 import { measureContent } from '../../domain/diagram/framing';
+import { listBoxLabels } from '../../domain/diagram/layoutFrames';
 import { layoutThumbnail, listDifferingIds } from '../../domain/diagram/thumbnail';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { colors } from '../../styles/colors';
@@ -35,7 +36,7 @@ export const DiagramThumbnail = memo(function DiagramThumbnail({
 }: DiagramThumbnailProps): ReactElement {
   const { language } = useLocale();
   const layout = layoutThumbnail(diagram);
-  const labels = layout.boxes.flatMap((box) => box.labels[language] ?? []);
+  const labels = listBoxLabels(layout, language);
   const differingIds = listDifferingIds(diagram, listDiagrams(question));
   // An option that differs only by what it lacks would be dimmed entirely, and look disabled.
   const isDimmed = (id: string): boolean => differingIds.length > 0 && !differingIds.includes(id);

@@ -2,7 +2,7 @@ import { listBoxNames } from '../../locales/boxNames';
 import { diagramFonts, linkMetrics } from '../../styles/diagramMetrics';
 import type { BoxLabel, BoxLayout, LinkLayout, Rect } from '../../types/diagramLayout';
 import type { Language } from '../../types/text';
-import { getBoundingRect, inflateRect, isOverlapping, listSegments } from './geometry';
+import { inflateRect, isOverlapping, listSegmentRects } from './geometry';
 import { measureText } from './textFit';
 import { clampValue } from './transform';
 
@@ -32,7 +32,7 @@ function listLabelCandidates(
     height: diagramFonts.label.lineHeight,
   };
   const obstacles = links
-    .flatMap(({ points }) => listSegments(points).map(getBoundingRect))
+    .flatMap(({ points }) => listSegmentRects(points))
     .filter((rect) => isOverlapping(rect, header));
 
   return listBoxNames(box.location, language).map((text) => {

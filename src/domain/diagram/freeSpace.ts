@@ -2,14 +2,14 @@ import { diagramMetrics, diagramSizes } from '../../styles/diagramMetrics';
 import { sizes, spacing } from '../../styles/metrics';
 import type { DiagramLayout, Point, Rect, Size, Transform } from '../../types/diagramLayout';
 import { transformRect } from './framing';
-import { getBoundingRect, isOverlapping, listSegments } from './geometry';
+import { isOverlapping, listSegmentRects } from './geometry';
 import { listLabelFrames, listLinkTargetFrames } from './layoutFrames';
 import { clampValue } from './transform';
 
 function listOccupiedRects(layout: DiagramLayout): Rect[] {
   return [
     ...layout.nodes.map(({ frame }) => frame),
-    ...layout.links.flatMap(({ points }) => listSegments(points).map(getBoundingRect)),
+    ...layout.links.flatMap(({ points }) => listSegmentRects(points)),
     ...listLabelFrames(layout),
   ];
 }

@@ -55,7 +55,11 @@ export function listSegments(points: Point[]): Segment[] {
   });
 }
 
+export function listSegmentRects(points: Point[]): Rect[] {
+  return listSegments(points).map(getBoundingRect);
+}
+
 /** Whether the orthogonal polyline `points` passes through the interior of `rect`. */
 export function isCrossingRect(points: Point[], rect: Rect): boolean {
-  return listSegments(points).some((segment) => isOverlapping(getBoundingRect(segment), rect));
+  return listSegmentRects(points).some((segmentRect) => isOverlapping(segmentRect, rect));
 }

@@ -1,4 +1,9 @@
-import type { DiagramLayout, Rect } from '../../types/diagramLayout';
+import type { BoxLabel, DiagramLayout, Rect } from '../../types/diagramLayout';
+import type { Language } from '../../types/text';
+
+export function listBoxLabels({ boxes }: DiagramLayout, language: Language): BoxLabel[] {
+  return boxes.flatMap((box) => box.labels[language] ?? []);
+}
 
 export function listLabelFrames({ boxes }: DiagramLayout): Rect[] {
   return boxes.flatMap((box) => Object.values(box.labels).flatMap((label) => label?.frame ?? []));

@@ -6,6 +6,7 @@ import {
   getDistance,
   getPointOnSegment,
   isOverlapping,
+  listSegmentRects,
   listSegments,
 } from './geometry';
 
@@ -13,7 +14,7 @@ import {
 const segmentRectsByLink = new WeakMap<LinkLayout, Rect[]>();
 
 function getSegmentRects(link: LinkLayout): Rect[] {
-  const rects = segmentRectsByLink.get(link) ?? listSegments(link.points).map(getBoundingRect);
+  const rects = segmentRectsByLink.get(link) ?? listSegmentRects(link.points);
   segmentRectsByLink.set(link, rects);
   return rects;
 }

@@ -2,10 +2,10 @@ import { linkMetrics } from '../../styles/diagramMetrics';
 import type { DiagramLayout, LinkLayout, LinkTarget, Point, Rect } from '../../types/diagramLayout';
 import {
   createSquare,
-  getBoundingRect,
   getDistance,
   getPointOnSegment,
   isOverlapping,
+  listSegmentRects,
   listSegments,
 } from './geometry';
 import { listLabelFrames } from './layoutFrames';
@@ -46,7 +46,7 @@ function listCandidateTargets(
 ): LinkTarget[] {
   const otherSegmentRects = layout.links
     .filter((other) => other !== link)
-    .flatMap(({ points }) => listSegments(points).map(getBoundingRect));
+    .flatMap(({ points }) => listSegmentRects(points));
   const isCrossed = (frame: Rect): boolean =>
     otherSegmentRects.some((rect) => isOverlapping(rect, frame));
   const labelFrames = listLabelFrames(layout);
