@@ -2,6 +2,7 @@ import {
   createChooseQuestion,
   createDesign,
   createPlaceQuestion,
+  createRequirement,
   createRetentionRequirement,
   createValidQuestions,
 } from '../../../test/content/builders';
@@ -54,6 +55,34 @@ it('reports a second option that meets every requirement', () => {
   expect(runRuleOnQuestions(checkKeyProof, question)).toEqual([
     expect.stringContaining('rejects option "queue"'),
   ]);
+});
+
+describe('a cost need', () => {
+  // A need on a path prunes nothing, so the cheap but slow archive stays a candidate.
+  const subject = { from: 'app', to: 'store', at: 'all' };
+  const createStoreQuestion = (correctServiceId) =>
+    createPlaceQuestion({
+      diagram: createDesign({ app: 'server', store: null }, ['app > store']),
+      slots: [{ id: 'store', job: 'keep-files', correctServiceIds: [correctServiceId] }],
+      trayServiceIds: ['hot-store', 'cool-store', 'archive'],
+      requirements: [
+        createRequirement([
+          { kind: 'quantity', traitId: 'retrieval-time', amount: 5, unit: 'minutes', subject },
+          { kind: 'cost', by: 'price', traitId: 'storage-price', nodeId: 'store' },
+        ]),
+      ],
+    });
+
+  it('passes the cheapest viable service', () => {
+    expect(runRuleOnQuestions(checkKeyProof, createStoreQuestion('cool-store'))).toEqual([]);
+  });
+
+  it('reports a key that a viable service undercuts', () => {
+    expect(runRuleOnQuestions(checkKeyProof, createStoreQuestion('hot-store'))).toEqual([
+      expect.stringContaining('accepts {"store":"hot-store"}'),
+      expect.stringContaining('rejects {"store":"cool-store"}'),
+    ]);
+  });
 });
 
 it('reports correct services that depend on each other', () => {
