@@ -7,3 +7,13 @@ export function findIconShapes(glyph: string): IconNode | undefined {
   );
   return (icons as Record<string, IconNode>)[exportName];
 }
+
+/** Resolves the module of the icon component without loading it, which would need React Native. */
+export function hasIconComponent(glyph: string): boolean {
+  try {
+    require.resolve(`lucide-react-native/icons/${glyph}`);
+    return true;
+  } catch {
+    return false;
+  }
+}

@@ -1,10 +1,15 @@
-import { findIconShapes } from '../lucideIcons';
-import { checkEach } from '../problems';
+import { findIconShapes, hasIconComponent } from '../lucideIcons';
+import { checkEach, reportUnless } from '../problems';
 import type { Content, Problem } from '../types';
 
-/** Every glyph is an icon of the Lucide library. */
+/** A service's glyph is drawn from `lucide`, and a course's is imported from `lucide-react-native`. */
 export function checkGlyphs({ catalog, courses }: Content): Problem[] {
-  return checkEach([...Object.values(catalog.services), ...courses], ({ glyph }) =>
-    findIconShapes(glyph) ? [] : [{ field: 'glyph', message: `Unknown Lucide icon "${glyph}"` }],
-  );
+  return [
+    ...checkEach(Object.values(catalog.services), ({ glyph }) =>
+      reportUnless(findIconShapes(glyph) !== undefined, 'glyph', `Unknown Lucide icon "${glyph}"`),
+    ),
+    ...checkEach(courses, ({ glyph }) =>
+      reportUnless(hasIconComponent(glyph), 'glyph', `Unknown lucide-react-native icon "${glyph}"`),
+    ),
+  ];
 }
