@@ -5,7 +5,7 @@ import type { Conditions, Design, Finding, Verdict } from '../../types/verdict';
 import { listNeeds } from '../design';
 import { createFinding } from './findings';
 import { buildGraph, type Graph, type GraphNode, removeNodes } from './graph';
-import { hasJobMismatch, judgeJob } from './job';
+import { explainJobMismatch, hasJobMismatch } from './job';
 import { findLinkViolations } from './linkRules';
 
 export type JudgeContext = {
@@ -35,7 +35,7 @@ export function createContext(
   const defects: Verdict[] = [];
 
   for (const node of graph.nodes.filter(hasJobMismatch)) {
-    const finding = judgeJob(node, node.job);
+    const finding = explainJobMismatch(node);
     disabledNodes.set(node.id, finding);
     defects.push({ ...finding, source: { kind: 'slot', nodeId: node.id } });
   }

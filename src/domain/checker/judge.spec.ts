@@ -1,4 +1,4 @@
-import { createDesign } from '../../../test/content/builders';
+import { createDesign, createText } from '../../../test/content/builders';
 import { judgeNeeds } from '../../../test/content/judgeNeeds';
 
 describe('a slot that holds a service of another job', () => {
@@ -17,6 +17,43 @@ describe('a slot that holds a service of another job', () => {
     const need = { kind: 'feature', traitId: 'path-routing', subject: { nodeId: 'entry' } };
     expect(judgeNeeds(design, [need])).toMatchObject([
       { isMet: false, source: { kind: 'requirement', index: 0 } },
+    ]);
+  });
+
+  it.each([
+    [{ kind: 'quantity', traitId: 'retention', amount: 3, unit: 'days' }, true, 'allows 14 days'],
+    [{ kind: 'feature', traitId: 'ordering' }, false, 'lacks ordering'],
+    [{ kind: 'job', job: 'pass-messages' }, true, 'passes messages'],
+  ])('is judged on what the catalog says for %j, and still misses its job', (need, isMet, text) => {
+    expect(judgeNeeds(design, [{ ...need, subject: { nodeId: 'entry' } }])).toMatchObject([
+      { isMet, text: `queue ${text}.` },
+      { isMet: false, source: { kind: 'slot', nodeId: 'entry' } },
+    ]);
+  });
+
+  it.each([
+    { kind: 'feature', traitId: 'ordering', subject: { nodeId: 'db' } },
+    { kind: 'feature', traitId: 'path-routing', subject: { nodeId: 'db' } },
+    { kind: 'job', job: 'keep-records', subject: { nodeId: 'db' } },
+    { kind: 'cost', by: 'price', traitId: 'storage-price', nodeId: 'db' },
+    { kind: 'traffic', from: 'app', to: ['db'], unit: 'reads', rate: 100 },
+    { kind: 'structure', rule: 'survives-zone-loss', from: 'app', to: ['db'] },
+  ])('names only the slot and its job where no value decides %j', (need) => {
+    const db = { serviceId: 'pool', job: 'keep-records', caption: createText('Holds orders') };
+    expect(judgeNeeds(createDesign({ app: 'function', db }, ['app > db']), [need])).toMatchObject([
+      {
+        isMet: false,
+        text: 'pool receives and routes traffic. “Holds orders” needs a service that keeps records to query.',
+      },
+    ]);
+  });
+
+  it('is reported even when a requirement reports the same service in another slot', () => {
+    const slot = { serviceId: 'queue', job: 'route-traffic' };
+    const need = { kind: 'feature', traitId: 'path-routing', subject: { nodeId: 'outer' } };
+    expect(judgeNeeds(createDesign({ outer: slot, inner: slot }, []), [need])).toMatchObject([
+      { isMet: false, nodeIds: ['outer'] },
+      { isMet: false, source: { kind: 'slot', nodeId: 'inner' } },
     ]);
   });
 });

@@ -35,8 +35,8 @@ function listUnreportedDefects(defects: Verdict[], requirementVerdicts: Verdict[
   );
   const defectsByReason = new Map<string, Verdict>();
   for (const defect of defects) {
-    const key = JSON.stringify(defect.reasons[0]);
-    if (reportedReasons.has(key)) continue;
+    if (defect.reasons.every((reason) => reportedReasons.has(JSON.stringify(reason)))) continue;
+    const key = JSON.stringify(defect.reasons);
     const earlier = defectsByReason.get(key) ?? defect;
     defectsByReason.set(key, { ...earlier, nodeIds: combineFindings([earlier, defect]).nodeIds });
   }

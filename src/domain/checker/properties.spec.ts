@@ -1,6 +1,9 @@
 import * as fc from 'fast-check';
+import { createDesign } from '../../../test/content/builders';
+import { judgeNeed } from '../../../test/content/judgeNeeds';
 import { questionArbitrary } from '../../../test/content/questionArbitrary';
 import { testCatalog } from '../../../test/content/testCatalog';
+import { JOBS } from '../../constants/content';
 import { applyPlacement, listPlacements } from '../design';
 import { listCandidateDesigns } from './candidates';
 import { isViableDesign, judgeDesign } from './judge';
@@ -14,11 +17,15 @@ function listAllDesigns(question) {
   return placements.map((placement) => applyPlacement(question, placement));
 }
 
+function listMismatchedSlots({ nodes }) {
+  return nodes.filter(
+    ({ job, serviceId }) => job && !testCatalog.services[serviceId].jobs.includes(job),
+  );
+}
+
 /** Omits the placements with a job mismatch, through which no traffic flows. */
 function listPlausibleDesigns(question) {
-  return listAllDesigns(question).filter(({ nodes }) =>
-    nodes.every(({ job, serviceId }) => !job || testCatalog.services[serviceId].jobs.includes(job)),
-  );
+  return listAllDesigns(question).filter((design) => listMismatchedSlots(design).length === 0);
 }
 
 function listMissedSources(design, question, trafficScale = 1) {
@@ -75,6 +82,47 @@ it('finds the same viable designs with pruning as by brute force', () => {
       );
       expect(viableDesigns).toEqual(expectedDesigns);
     }),
+    PARAMETERS,
+  );
+});
+
+it('names in its misses exactly the slots that hold a service of another job', () => {
+  fc.assert(
+    fc.property(questionArbitrary, (question) => {
+      for (const design of listAllDesigns(question)) {
+        const namedSlotIds = judgeDesign(design, question.requirements, testCatalog)
+          .filter(({ isMet }) => !isMet)
+          .flatMap(({ reasons }) => reasons)
+          .filter(({ kind }) => kind === 'node-lacks-job')
+          .map(({ nodeId }) => nodeId);
+        const mismatchedSlotIds = listMismatchedSlots(design).map(({ id }) => id);
+        expect(new Set(namedSlotIds)).toEqual(new Set(mismatchedSlotIds));
+      }
+    }),
+    PARAMETERS,
+  );
+});
+
+it('judges a sourced value alike in a slot of any job', () => {
+  const subject = { nodeId: 'slot' };
+  const needArbitrary = fc.oneof(
+    fc.constant({ kind: 'feature', traitId: 'ordering', subject }),
+    fc
+      .integer({ min: 1, max: 500 })
+      .map((amount) => ({ kind: 'quantity', traitId: 'retention', amount, unit: 'days', subject })),
+  );
+  const serviceIdArbitrary = fc.constantFrom('queue', 'stream', 'topic');
+  fc.assert(
+    fc.property(
+      needArbitrary,
+      serviceIdArbitrary,
+      fc.constantFrom(...JOBS),
+      (need, serviceId, job) => {
+        expect(judgeNeed(createDesign({ slot: { serviceId, job } }, []), need)).toEqual(
+          judgeNeed(createDesign({ slot: serviceId }, []), need),
+        );
+      },
+    ),
     PARAMETERS,
   );
 });

@@ -14,6 +14,7 @@ import {
   selectNodes,
   type ServiceNode,
 } from './graph';
+import { hasJobMismatch } from './job';
 import { explainMissingPath } from './reachability';
 
 /** A need, as a test of one node. */
@@ -59,6 +60,12 @@ function explainAbsentJob(subject: Subject, nodes: ServiceNode[], job: Job): Fin
   return createFinding(false, [{ id: nodeId }], [{ kind: 'node-lacks-job', nodeId, job }]);
 }
 
+function judgeSubjectNode(context: JudgeContext, node: ServiceNode, test: NodeTest): Finding {
+  // What the catalog says of a service stays true in a slot of another job.
+  if (hasJobMismatch(node)) return test.judgeNode(node);
+  return context.disabledNodes.get(node.id) ?? test.judgeNode(node);
+}
+
 function judgeGroup(
   context: JudgeContext,
   subject: Subject,
@@ -71,7 +78,7 @@ function judgeGroup(
       (node) =>
         quantifier === 'first' || test.isRelevant(node) || context.disabledNodes.has(node.id),
     )
-    .map((node) => context.disabledNodes.get(node.id) ?? test.judgeNode(node));
+    .map((node) => judgeSubjectNode(context, node, test));
 
   if (findings.length === 0) return explainAbsentJob(subject, nodes, test.job);
   const metFinding = quantifier === 'some' ? findings.find((finding) => finding.isMet) : undefined;

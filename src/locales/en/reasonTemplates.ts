@@ -42,8 +42,8 @@ export const reasonTemplates: ReasonTemplates<LocaleReasonKind> = {
     const { shortName, jobs } = getService(serviceId);
     return `${shortName} ${JOB_TERMS[jobs[0]].action}. This needs a service that ${JOB_TERMS[job].action}.`;
   },
-  'node-lacks-job': ({ nodeId, job }, { getNodeName }) =>
-    `“${getNodeName(nodeId)}” needs a service that ${JOB_TERMS[job].action}.`,
+  'node-lacks-job': ({ nodeId, job }, { getCaption }) =>
+    `“${getCaption(nodeId)}” needs a service that ${JOB_TERMS[job].action}.`,
   'path-lacks-job': ({ from, to, job }, { getNodeName }) =>
     `A path from ${getNodeName(from)} to ${getNodeName(to)} has no service that ${JOB_TERMS[job].action}.`,
   'link-lacks-job': ({ nodeId, linkKind, job }, { getNodeName }) =>

@@ -54,8 +54,8 @@ export const reasonTemplates: ReasonTemplates<LocaleReasonKind> = {
     const { shortName, jobs } = getService(serviceId);
     return `${shortName}は${JOB_TERMS[jobs[0]].action}サービスです。ここには${JOB_TERMS[job].action}サービスが必要です。`;
   },
-  'node-lacks-job': ({ nodeId, job }, { getNodeName }) =>
-    `「${getNodeName(nodeId)}」には、${JOB_TERMS[job].action}サービスが必要です。`,
+  'node-lacks-job': ({ nodeId, job }, { getCaption }) =>
+    `「${getCaption(nodeId)}」には、${JOB_TERMS[job].action}サービスが必要です。`,
   'path-lacks-job': ({ from, to, job }, { getNodeName }) =>
     `${getNodeName(from)}から${getNodeName(to)}までに、${JOB_TERMS[job].action}サービスを通らない経路があります。`,
   'link-lacks-job': ({ nodeId, linkKind, job }, { getNodeName }) =>

@@ -63,6 +63,7 @@ export function describeFinding(
     catalog,
     getService: (serviceId) => getService(catalog, serviceId),
     getNodeName: (nodeId) => formatNodeName(nodeId, design, catalog, language),
+    getCaption: (nodeId) => localizeText(getById(design.nodes, nodeId).caption, language),
     getTraitLabel: (traitId) => localizeText(getTrait(catalog, traitId).label, language),
   };
   return joinSentences(

@@ -14,6 +14,7 @@ export type TemplateContext = {
   catalog: Catalog;
   getService: (serviceId: string) => Service;
   getNodeName: (nodeId: string) => string;
+  getCaption: (nodeId: string) => string;
   getTraitLabel: (traitId: string) => string;
 };
 
