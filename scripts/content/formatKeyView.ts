@@ -1,4 +1,5 @@
 import { getKeyPlacement } from '../../src/domain/answer/grading';
+import { getFindingStatus } from '../../src/domain/checker/findings';
 import { createQuestionJudge } from '../../src/domain/checker/questionJudge';
 import { applyPlacement } from '../../src/domain/design';
 import { describeFinding } from '../../src/locales/reasons/describeFinding';
@@ -53,7 +54,7 @@ function formatVerdicts(question: PlaceQuestion | ChooseQuestion, catalog: Catal
           en: describeFinding(verdict, design, catalog, 'en'),
           ja: describeFinding(verdict, design, catalog, 'ja'),
         };
-        return `  ${verdict.isMet ? 'met' : 'missed'} ${source}: ${formatBothLanguages(text)}`;
+        return `  ${getFindingStatus(verdict)} ${source}: ${formatBothLanguages(text)}`;
       }),
   ]);
 }

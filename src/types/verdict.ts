@@ -10,7 +10,15 @@ export type Design = { nodes: DesignNode[]; links: Diagram['links'] };
 /** What a test run changes. */
 export type Conditions = { trafficScale?: number; outage?: Outage };
 
-export type Finding = { isMet: boolean; nodeIds: string[]; reasons: Reason[] };
+export type Finding = {
+  isMet: boolean;
+  /** Not met only because the slots in `nodeIds` hold services of another job. It has no reasons. */
+  isUnchecked?: true;
+  nodeIds: string[];
+  reasons: Reason[];
+};
+
+export type FindingStatus = 'met' | 'missed' | 'unchecked';
 
 /** A slot or a link gets a verdict only for a miss that no requirement reports. */
 export type VerdictSource =

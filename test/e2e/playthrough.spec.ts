@@ -23,7 +23,7 @@ for (const course of content.courses) {
         await expect(page.getByTestId('next')).toHaveCount(0);
         await expectQuestionToFit(page, question);
         await answerQuestion(page, question);
-        await expect(page.getByTestId('verdict-missed')).toHaveCount(0);
+        await expect(page.getByTestId(/^verdict-(missed|unchecked)$/)).toHaveCount(0);
         await page.getByTestId('next').tap();
       });
     }

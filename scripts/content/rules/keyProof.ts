@@ -1,5 +1,6 @@
 import { isAnswerCorrect } from '../../../src/domain/answer/grading';
 import { listPrunedPlacements } from '../../../src/domain/checker/candidates';
+import { filterByStatus } from '../../../src/domain/checker/findings';
 import type { Alternatives } from '../../../src/domain/checker/cost';
 import { isViableDesign, judgeDesign } from '../../../src/domain/checker/judge';
 import { createQuestionJudge } from '../../../src/domain/checker/questionJudge';
@@ -14,7 +15,7 @@ import type { Content, FieldProblem, Problem } from '../types';
 
 /** Returns the first missed verdict as text, or `undefined` if the design meets everything. */
 function describeMiss(verdicts: Verdict[], design: Design, catalog: Catalog): string | undefined {
-  const miss = verdicts.find((verdict) => !verdict.isMet);
+  const [miss] = filterByStatus(verdicts, 'missed');
   return miss && describeFinding(miss, design, catalog, 'en');
 }
 

@@ -60,8 +60,7 @@ export function OptionComparisonTable({
             <RequirementText variant="meta" text={text} />
           </View>
           {columns.map(({ option }, index) => {
-            const isMet = results[index] === true;
-            const status = isMet ? texts.result.met : texts.result.missed;
+            const status = results[index] ? 'met' : 'missed';
             return (
               <View
                 key={option.id}
@@ -69,8 +68,8 @@ export function OptionComparisonTable({
                 style={[styles.cell, option.id === ownOptionId && styles.ownCell]}
               >
                 <StatusMark
-                  isPositive={isMet}
-                  label={`${texts.question.formatOptionName(option.letter)}: ${status}`}
+                  status={status}
+                  label={`${texts.question.formatOptionName(option.letter)}: ${texts.result[status]}`}
                 />
               </View>
             );

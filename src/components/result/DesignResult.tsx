@@ -42,14 +42,14 @@ export function DesignResult({
   const [isTestRunOpen, setIsTestRunOpen] = useState(false);
   const closeTestRun = (): void => setIsTestRunOpen(false);
   useCloseOnBlur(closeTestRun);
-  const summary = summarizeVerdicts(verdicts);
+  const { kind, metCount, totalCount, uncheckedCount } = summarizeVerdicts(verdicts);
   return (
     <>
       <ResultPanel
         summary={
-          summary.kind === 'requirements'
-            ? texts.result.formatMetCount(summary.metCount, summary.totalCount)
-            : texts.result.defects[summary.kind]
+          kind === 'requirement'
+            ? texts.result.formatMetCount(metCount, totalCount, uncheckedCount)
+            : texts.result.defects[kind]
         }
         action={
           <Touchable

@@ -4,12 +4,13 @@ import { colors } from '../../styles/colors';
 import { spacing } from '../../styles/metrics';
 import { questionStyles } from '../../styles/questionStyles';
 import { surfaces } from '../../styles/surfaces';
+import type { FindingStatus } from '../../types/verdict';
 import { AppText } from '../ui/AppText';
 import { Touchable } from '../ui/Touchable';
 import { StatusMark } from './StatusMark';
 
 type FindingCardProps = {
-  isPositive: boolean;
+  status: FindingStatus;
   statusLabel?: string;
   title: string;
   description: string;
@@ -19,7 +20,7 @@ type FindingCardProps = {
 };
 
 export const FindingCard = memo(function FindingCard({
-  isPositive,
+  status,
   statusLabel,
   title,
   description,
@@ -30,15 +31,18 @@ export const FindingCard = memo(function FindingCard({
   const style = [
     surfaces.block,
     styles.card,
-    !isPositive && styles.negative,
+    status === 'missed' && styles.missed,
     isSelected && questionStyles.selected,
   ];
+  const textColor = status === 'unchecked' ? colors.mutedText : colors.text;
   const content = (
     <>
-      <StatusMark isPositive={isPositive} label={statusLabel} />
+      <StatusMark status={status} label={statusLabel} />
       <View style={styles.texts}>
-        <AppText weight="bold">{title}</AppText>
-        {description !== '' && <AppText>{description}</AppText>}
+        <AppText weight="bold" color={textColor}>
+          {title}
+        </AppText>
+        {description !== '' && <AppText color={textColor}>{description}</AppText>}
       </View>
     </>
   );
@@ -60,6 +64,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: spacing.lg,
     paddingVertical: spacing.md,
   },
-  negative: { backgroundColor: colors.incorrectTint, borderColor: colors.incorrectBorder },
+  missed: { backgroundColor: colors.incorrectTint, borderColor: colors.incorrectBorder },
   texts: { flex: 1 },
 });

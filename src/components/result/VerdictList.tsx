@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { getFindingStatus, sortWorstFirst } from '../../domain/checker/findings';
 import { type Locale, useLocale } from '../../hooks/locale/useLocale';
 import { describeFinding } from '../../locales/reasons/describeFinding';
 import { catalog } from '../../services/catalog';
@@ -31,7 +32,7 @@ function formatVerdictTitle(
   return localize(title);
 }
 
-/** Lists `verdicts`, the missed ones first. */
+/** Lists `verdicts`: the missed, then the unchecked, then the met. */
 export function VerdictList({
   requirements,
   design,
@@ -40,15 +41,13 @@ export function VerdictList({
   onSelect,
 }: VerdictListProps): ReactElement {
   const locale = useLocale();
-  const missedVerdicts = verdicts.filter((verdict) => !verdict.isMet);
-  const metVerdicts = verdicts.filter((verdict) => verdict.isMet);
   return (
     <View style={styles.list}>
-      {[...missedVerdicts, ...metVerdicts].map((verdict) => (
+      {sortWorstFirst(verdicts).map((verdict) => (
         <FindingCard
           key={JSON.stringify(verdict.source)}
-          testID={verdict.isMet ? 'verdict-met' : 'verdict-missed'}
-          isPositive={verdict.isMet}
+          testID={`verdict-${getFindingStatus(verdict)}`}
+          status={getFindingStatus(verdict)}
           title={formatVerdictTitle(verdict.source, requirements, design, locale)}
           description={describeFinding(verdict, design, catalog, locale.language)}
           isSelected={verdict === selectedVerdict}

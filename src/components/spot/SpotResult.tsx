@@ -57,7 +57,7 @@ export function SpotResult({
             <FindingCard
               key={itemId}
               testID={`spot-${status}-${itemId}`}
-              isPositive={status === 'found'}
+              status={status === 'found' ? 'met' : 'missed'}
               statusLabel={texts.result.spotGroups[status]}
               title={formatItemName(itemId)}
               description={describeItem(itemId)}

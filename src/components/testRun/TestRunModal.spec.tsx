@@ -81,6 +81,14 @@ it('does not mark a job mismatch as overloaded', async () => {
   expect(screen.getByTestId('slot-entry')).toHaveAccessibleName(/^Misses a requirement/);
 });
 
+it('does not count an unchecked requirement as missed', async () => {
+  await renderTestRun();
+  fireEvent.press(screen.getByTestId('swap-dynamodb'));
+  expect(screen.getByTestId('test-run-summary')).toHaveTextContent(
+    'Part of this design cannot work. 1 requirement is not checked. No traffic gets through.',
+  );
+});
+
 it('draws no traffic into a zone that is down', async () => {
   await renderTestRun();
   fireEvent.press(screen.getByTestId('outage-zone-a'));

@@ -18,13 +18,16 @@ import { AppText } from '../ui/AppText';
 
 type TestRunSummaryProps = { testRun: TestRun; design: Design };
 
-function describeVerdicts(verdicts: Verdict[], { texts }: Locale): string {
-  const summary = summarizeVerdicts(verdicts);
-  if (summary.kind !== 'requirements') return texts.testRun.invalidDesign;
-  const { metCount, totalCount } = summary;
-  return metCount === totalCount
-    ? texts.testRun.allMet
-    : texts.testRun.formatMissedCount(totalCount - metCount, totalCount);
+function describeVerdicts(verdicts: Verdict[], { texts }: Locale): string[] {
+  if (verdicts.every(({ isMet }) => isMet)) return [texts.testRun.allMet];
+  const { kind, missedCount, uncheckedCount, totalCount } = summarizeVerdicts(verdicts);
+  const missed =
+    kind === 'requirement'
+      ? texts.testRun.formatMissedCount(missedCount, totalCount)
+      : texts.testRun.invalidDesign;
+  return uncheckedCount === 0
+    ? [missed]
+    : [missed, texts.testRun.formatUncheckedCount(uncheckedCount)];
 }
 
 /** Names the bottleneck node, or, if no verdict is missed, the one nearest to its capacity. */
@@ -48,7 +51,10 @@ function describeLoad(
 export function TestRunSummary({ testRun, design }: TestRunSummaryProps): ReactElement {
   const locale = useLocale();
   const { verdicts } = testRun;
-  const sentences = [describeVerdicts(verdicts, locale), ...describeLoad(testRun, design, locale)];
+  const sentences = [
+    ...describeVerdicts(verdicts, locale),
+    ...describeLoad(testRun, design, locale),
+  ];
   const summary = joinSentences(sentences, locale.language);
 
   useEffect(() => announceMessage(summary), [summary]);

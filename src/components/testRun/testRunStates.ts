@@ -1,3 +1,4 @@
+import { filterByStatus } from '../../domain/checker/findings';
 import { getBoxOutageId } from '../../domain/testRun/controls';
 import { computeLoadRatio } from '../../domain/testRun/linkTraffic';
 import type { Locale } from '../../hooks/locale/useLocale';
@@ -24,7 +25,7 @@ function getNodeStatus({ id, actor }: DiagramNode, testRun: TestRun): ItemStatus
   if (simulation.downNodeIds.includes(id)) return 'down';
   if (id === flow?.bottleneckNodeId || (load && computeLoadRatio(load) > 1)) return 'overloaded';
   if ([...simulation.standbyIdsByPrimaryId.values()].includes(id)) return 'promoted';
-  if (!actor && verdicts.some(({ isMet, nodeIds }) => !isMet && nodeIds.includes(id))) {
+  if (!actor && filterByStatus(verdicts, 'missed').some(({ nodeIds }) => nodeIds.includes(id))) {
     return 'unmet';
   }
   return undefined;

@@ -1,19 +1,44 @@
 import type { Reason } from '../../types/reason';
 import type { ServiceBehavior } from '../../types/service';
-import type { Finding } from '../../types/verdict';
+import type { Finding, FindingStatus } from '../../types/verdict';
 import { removeDuplicates } from '../collections';
 import type { GraphNode } from './graph';
+
+const STATUSES_WORST_FIRST: FindingStatus[] = ['missed', 'unchecked', 'met'];
 
 export function createFinding(isMet: boolean, nodes: { id: string }[], reasons: Reason[]): Finding {
   return { isMet, nodeIds: nodes.map((node) => node.id), reasons };
 }
 
-/** Met if all of `findings` are met. A miss keeps only the nodes and reasons of the misses. */
+/** For a need that cannot be judged while `slot` holds a service of another job. */
+export function createUncheckedFinding(slot: { id: string }): Finding {
+  return { ...createFinding(false, [slot], []), isUnchecked: true };
+}
+
+export function getFindingStatus({ isMet, isUnchecked }: Finding): FindingStatus {
+  if (isMet) return 'met';
+  return isUnchecked ? 'unchecked' : 'missed';
+}
+
+export function filterByStatus<Item extends Finding>(
+  findings: Item[],
+  status: FindingStatus,
+): Item[] {
+  return findings.filter((finding) => getFindingStatus(finding) === status);
+}
+
+export function sortWorstFirst<Item extends Finding>(findings: Item[]): Item[] {
+  return STATUSES_WORST_FIRST.flatMap((status) => filterByStatus(findings, status));
+}
+
+/** Takes the worst status of `findings`, and the nodes and reasons of only those that have it. */
 export function combineFindings(findings: Finding[]): Finding {
-  const misses = findings.filter((finding) => !finding.isMet);
-  const reported = misses.length > 0 ? misses : findings;
+  const statuses = findings.map(getFindingStatus);
+  const worstStatus = STATUSES_WORST_FIRST.find((status) => statuses.includes(status)) ?? 'met';
+  const reported = filterByStatus(findings, worstStatus);
   return {
-    isMet: misses.length === 0,
+    isMet: worstStatus === 'met',
+    ...(worstStatus === 'unchecked' && { isUnchecked: true }),
     nodeIds: removeDuplicates(reported.flatMap((finding) => finding.nodeIds)),
     reasons: reported.flatMap((finding) => finding.reasons),
   };

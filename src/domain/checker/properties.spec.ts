@@ -6,6 +6,7 @@ import { testCatalog } from '../../../test/content/testCatalog';
 import { JOBS } from '../../constants/content';
 import { applyPlacement, listPlacements } from '../design';
 import { listCandidateDesigns } from './candidates';
+import { filterByStatus } from './findings';
 import { isViableDesign, judgeDesign } from './judge';
 
 const PARAMETERS = { seed: 20270108, numRuns: 60 };
@@ -86,17 +87,23 @@ it('finds the same viable designs with pruning as by brute force', () => {
   );
 });
 
-it('names in its misses exactly the slots that hold a service of another job', () => {
+it('misses exactly the slots of another job, and leaves needs unchecked only for those', () => {
   fc.assert(
     fc.property(questionArbitrary, (question) => {
       for (const design of listAllDesigns(question)) {
-        const namedSlotIds = judgeDesign(design, question.requirements, testCatalog)
-          .filter(({ isMet }) => !isMet)
+        const verdicts = judgeDesign(design, question.requirements, testCatalog);
+        const misses = filterByStatus(verdicts, 'missed');
+        const namedSlotIds = misses
           .flatMap(({ reasons }) => reasons)
           .filter(({ kind }) => kind === 'node-lacks-job')
           .map(({ nodeId }) => nodeId);
         const mismatchedSlotIds = listMismatchedSlots(design).map(({ id }) => id);
-        expect(new Set(namedSlotIds)).toEqual(new Set(mismatchedSlotIds));
+        expect(namedSlotIds.sort()).toEqual(mismatchedSlotIds.sort());
+        expect(misses.length === 0).toBe(verdicts.every(({ isMet }) => isMet));
+        for (const { isMet, nodeIds } of verdicts.filter(({ isUnchecked }) => isUnchecked)) {
+          expect(isMet).toBe(false);
+          expect(mismatchedSlotIds).toContain(nodeIds[0]);
+        }
       }
     }),
     PARAMETERS,

@@ -2,7 +2,7 @@ import type { Outage } from '../../types/reason';
 import type { Finding } from '../../types/verdict';
 import { removeDuplicates } from '../collections';
 import type { JudgeContext } from './context';
-import { createFinding, listBehaviorNotes, combineFindings } from './findings';
+import { createFinding, listBehaviorNotes, combineFindings, sortWorstFirst } from './findings';
 import { findPaths, listPathNodes, selectNodes } from './graph';
 import { applyOutage, listOutages, type OutageScope } from './outage';
 import { explainOutageLoss } from './outageLoss';
@@ -18,6 +18,7 @@ function judgeTrafficInOutage(context: JudgeContext, outage: Outage): Finding {
       .filter((need) => need.kind === 'traffic')
       .map((need) => judgeTraffic(outageContext, need)),
   );
+  if (finding.isUnchecked) return finding;
   return { ...finding, reasons: [{ kind: 'outage-load', outage }, ...finding.reasons] };
 }
 
@@ -40,7 +41,7 @@ export function judgeSurvival(
   const loadFindings = need.underLoad
     ? outages.map((outage) => judgeTrafficInOutage(context, outage))
     : [];
-  const loadFinding = loadFindings.find((finding) => !finding.isMet) ?? loadFindings[0];
+  const [loadFinding] = sortWorstFirst(loadFindings);
   if (loadFinding) return loadFinding;
 
   const spanningNodes = selectNodes(activeGraph, need.to).filter(

@@ -1,18 +1,26 @@
-import type { Verdict } from '../../types/verdict';
+import type { Verdict, VerdictSource } from '../../types/verdict';
+import { filterByStatus } from './findings';
 
-export type VerdictSummary =
-  { kind: 'requirements'; metCount: number; totalCount: number } | { kind: 'slot' | 'link' };
+export type VerdictSummary = {
+  /** `slot` or `link` if one is missed while no requirement is. */
+  kind: VerdictSource['kind'];
+  metCount: number;
+  missedCount: number;
+  uncheckedCount: number;
+  totalCount: number;
+};
 
-/** Counts the met requirements, unless the only misses are those of a slot or a link. */
+/** Counts the requirements by status. `verdicts` lists them before slots and links. */
 export function summarizeVerdicts(verdicts: Verdict[]): VerdictSummary {
   const requirementVerdicts = verdicts.filter(({ source }) => source.kind === 'requirement');
-  const totalCount = requirementVerdicts.length;
-  const metCount = requirementVerdicts.filter(({ isMet }) => isMet).length;
-  const missedKind = verdicts.find(({ isMet }) => !isMet)?.source.kind;
-  if (metCount === totalCount && (missedKind === 'slot' || missedKind === 'link')) {
-    return { kind: missedKind };
-  }
-  return { kind: 'requirements', metCount, totalCount };
+  const [firstMiss] = filterByStatus(verdicts, 'missed');
+  return {
+    kind: firstMiss?.source.kind ?? 'requirement',
+    metCount: filterByStatus(requirementVerdicts, 'met').length,
+    missedCount: filterByStatus(requirementVerdicts, 'missed').length,
+    uncheckedCount: filterByStatus(requirementVerdicts, 'unchecked').length,
+    totalCount: requirementVerdicts.length,
+  };
 }
 
 /** Whether `verdicts` has no miss of a slot or a link. */

@@ -41,7 +41,7 @@ export const diagram = {
     extra: 'Not a fault',
     down: 'Down',
     overloaded: 'Overloaded',
-    unmet: 'Misses a requirement',
+    unmet: 'Misses a requirement or its job',
     promoted: 'Takes over',
   },
   formatExpected: (serviceName: string): string => `The right service is ${serviceName}`,

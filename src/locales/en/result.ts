@@ -3,11 +3,14 @@ export const result = {
   incorrect: 'Incorrect',
   met: 'Met',
   missed: 'Missed',
+  unchecked: 'Not checked',
+  formatUncheckedReason: (caption: string): string => `Not checked: fix “${caption}” first.`,
   impossibleLink: 'These two can’t be linked',
-  formatMetCount: (metCount: number, totalCount: number): string =>
-    metCount === totalCount
-      ? 'Your design meets every requirement'
-      : `Your design meets ${metCount} of ${totalCount} requirements`,
+  formatMetCount: (metCount: number, totalCount: number, uncheckedCount: number): string => {
+    if (metCount === totalCount) return 'Your design meets every requirement';
+    const met = `Your design meets ${metCount} of ${totalCount} requirements`;
+    return uncheckedCount === 0 ? met : `${met}, with ${uncheckedCount} not checked`;
+  },
   defects: {
     slot: 'A service can’t do the job of its slot',
     link: 'Your design has a link that can’t be made',

@@ -13,6 +13,8 @@ export const testRun = {
   allMet: 'Every requirement is met.',
   formatMissedCount: (missedCount: number, totalCount: number): string =>
     `Misses ${missedCount} of ${totalCount} requirements.`,
+  formatUncheckedCount: (count: number): string =>
+    `${count} ${count === 1 ? 'requirement is' : 'requirements are'} not checked.`,
   invalidDesign: 'Part of this design cannot work.',
   trafficBlocked: 'No traffic gets through.',
   noTraffic: 'No traffic',

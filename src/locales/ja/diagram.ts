@@ -43,7 +43,7 @@ export const diagram: AppTexts['diagram'] = {
     extra: '問題なし',
     down: '停止中',
     overloaded: '過負荷',
-    unmet: '要件を満たしません',
+    unmet: '要件または枠の役割を満たしません',
     promoted: '引き継ぎ中',
   },
   formatExpected: (serviceName) => `正解は ${serviceName}`,

@@ -5,9 +5,14 @@ export const result: AppTexts['result'] = {
   incorrect: '不正解',
   met: '満たしています',
   missed: '満たしていません',
+  unchecked: '未判定',
+  formatUncheckedReason: (caption) => `未判定：先に「${caption}」の枠を見直してください。`,
   impossibleLink: 'この組み合わせは接続できません',
-  formatMetCount: (metCount, totalCount) => {
+  formatMetCount: (metCount, totalCount, uncheckedCount) => {
     if (metCount === totalCount) return 'すべての要件を満たしています';
+    if (uncheckedCount > 0) {
+      return `${totalCount} つの要件のうち、達成 ${metCount}、未判定 ${uncheckedCount}`;
+    }
     if (metCount === 0) return 'どの要件も満たしていません';
     return `${totalCount} つの要件のうち ${metCount} つを満たしています`;
   },

@@ -15,6 +15,7 @@ export const testRun: AppTexts['testRun'] = {
   allMet: 'すべての要件を満たしています。',
   formatMissedCount: (missedCount, totalCount) =>
     `${totalCount} つの要件のうち ${missedCount} つを満たしていません。`,
+  formatUncheckedCount: (count) => `${count} つの要件は未判定です。`,
   invalidDesign: 'この設計には、動作しない箇所があります。',
   trafficBlocked: 'トラフィックが届きません。',
   noTraffic: '流入なし',

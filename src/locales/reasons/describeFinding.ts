@@ -6,8 +6,10 @@ import type { Catalog } from '../../types/trait';
 import type { Design, Finding } from '../../types/verdict';
 import { locations as enLocations } from '../en/locations';
 import { reasonTemplates as enTemplates } from '../en/reasonTemplates';
+import { result as enResult } from '../en/result';
 import { locations as jaLocations } from '../ja/locations';
 import { reasonTemplates as jaTemplates } from '../ja/reasonTemplates';
+import { result as jaResult } from '../ja/result';
 import { localizeText } from '../localizeText';
 import { contentTemplates } from './contentTemplates';
 import { joinSentences } from './sentences';
@@ -19,6 +21,7 @@ const TEMPLATES: Record<Language, ReasonTemplates> = {
 };
 
 const LOCATIONS = { en: enLocations, ja: jaLocations };
+const RESULT_TEXTS = { en: enResult, ja: jaResult };
 
 /** Names a node by its service, adding its caption or location if the design has two of those. */
 export function formatNodeName(
@@ -51,9 +54,9 @@ function describeReason<Kind extends ReasonKind>(
   return TEMPLATES[context.language][reason.kind](reason, context);
 }
 
-/** Turns the reasons of a verdict on `design` into sentences. */
+/** Turns a verdict on `design` into sentences: its reasons or, if unchecked, the slot to fix first. */
 export function describeFinding(
-  { reasons }: Finding,
+  { reasons, isUnchecked, nodeIds }: Finding,
   design: Design,
   catalog: Catalog,
   language: Language,
@@ -66,6 +69,10 @@ export function describeFinding(
     getCaption: (nodeId) => localizeText(getById(design.nodes, nodeId).caption, language),
     getTraitLabel: (traitId) => localizeText(getTrait(catalog, traitId).label, language),
   };
+  const slotIdToFix = isUnchecked ? nodeIds[0] : undefined;
+  if (slotIdToFix !== undefined) {
+    return RESULT_TEXTS[language].formatUncheckedReason(context.getCaption(slotIdToFix));
+  }
   return joinSentences(
     removeDuplicates(reasons.map((reason) => describeReason(reason, context))),
     language,
