@@ -82,10 +82,15 @@ it('does not mark a job mismatch as overloaded', async () => {
 });
 
 it('does not count an unchecked requirement as missed', async () => {
-  await renderTestRun();
+  await renderTestRun({
+    kind: 'structure',
+    rule: 'survives-zone-loss',
+    from: 'users',
+    to: ['left', 'right'],
+  });
   fireEvent.press(screen.getByTestId('swap-dynamodb'));
   expect(screen.getByTestId('test-run-summary')).toHaveTextContent(
-    'Part of this design cannot work. 1 requirement is not checked. No traffic gets through.',
+    'Part of this design cannot work. 1 requirement is not checked.',
   );
 });
 

@@ -3,7 +3,7 @@ import type { Requirement } from '../../types/question';
 import type { Catalog } from '../../types/trait';
 import type { Conditions, Design, Finding, Verdict } from '../../types/verdict';
 import { listNeeds } from '../design';
-import { createFinding, createUncheckedFinding } from './findings';
+import { createFinding } from './findings';
 import { buildGraph, type Graph, type GraphNode, removeNodes } from './graph';
 import { explainJobMismatch, hasJobMismatch } from './job';
 import { findLinkViolations } from './linkRules';
@@ -15,10 +15,7 @@ export type JudgeContext = {
   graph: Graph;
   /** `graph` without `disabledNodes` and `impossibleLinks`. */
   activeGraph: Graph;
-  /**
-   * The nodes that do no work, each with the finding for a need that depends on it: unchecked if
-   * it has another job, missed if its link is impossible.
-   */
+  /** By node id, why a node does no work: it has another job, or its link is impossible. */
   disabledNodes: Map<string, Finding>;
   /** By link id, why a link carries nothing. */
   impossibleLinks: Map<string, Finding>;
@@ -38,8 +35,9 @@ export function createContext(
   const defects: Verdict[] = [];
 
   for (const node of graph.nodes.filter(hasJobMismatch)) {
-    disabledNodes.set(node.id, createUncheckedFinding(node));
-    defects.push({ ...explainJobMismatch(node), source: { kind: 'slot', nodeId: node.id } });
+    const finding = explainJobMismatch(node);
+    disabledNodes.set(node.id, finding);
+    defects.push({ ...finding, source: { kind: 'slot', nodeId: node.id } });
   }
   for (const { linkId, node, peer, disabledNodeId, reason } of findLinkViolations(
     graph,
@@ -66,7 +64,7 @@ export function createContext(
   };
 }
 
-/** Returns the finding of each of `nodes` that is disabled. */
+/** Returns why each of `nodes` is disabled, skipping those that work. */
 export function listDisabledFindings(context: JudgeContext, nodes: GraphNode[]): Finding[] {
   return nodes.flatMap((node) => context.disabledNodes.get(node.id) ?? []);
 }

@@ -10,11 +10,6 @@ export function createFinding(isMet: boolean, nodes: { id: string }[], reasons: 
   return { isMet, nodeIds: nodes.map((node) => node.id), reasons };
 }
 
-/** For a need that cannot be judged while `slot` holds a service of another job. */
-export function createUncheckedFinding(slot: { id: string }): Finding {
-  return { ...createFinding(false, [slot], []), isUnchecked: true };
-}
-
 export function getFindingStatus({ isMet, isUnchecked }: Finding): FindingStatus {
   if (isMet) return 'met';
   return isUnchecked ? 'unchecked' : 'missed';

@@ -5,6 +5,8 @@ import type { Conditions, Design, Finding, Verdict } from '../../types/verdict';
 import { createContext, type JudgeContext } from './context';
 import { type Alternatives, judgeCost } from './cost';
 import { combineFindings } from './findings';
+import { selectNodes } from './graph';
+import { hasJobMismatch } from './job';
 import { createNodeTest } from './nodeTest';
 import { judgePointer } from './pointer';
 import { judgeStructure } from './structure';
@@ -19,11 +21,21 @@ const NO_ALTERNATIVES: Alternatives = { designs: [], isViable: () => false };
 function judgeNeed(context: JudgeContext, need: Exclude<Need, CostNeed>): Finding {
   if (need.kind === 'traffic') return judgeTraffic(context, need);
   if (need.kind === 'transfer') return judgeTransfer(context, need);
-  if (need.kind === 'structure') return judgeStructure(context, need);
+  if (need.kind === 'structure') {
+    return markUncheckedIfBlocked(context, judgeStructure(context, need));
+  }
   const pointerFinding = need.kind === 'quantity' ? judgePointer(context, need) : undefined;
   return (
     pointerFinding ?? judgeSubject(context, need.subject, createNodeTest(need, context.catalog))
   );
+}
+
+/** A service of another job shows nothing about a design's structure or cost. */
+function markUncheckedIfBlocked({ graph }: JudgeContext, finding: Finding): Finding {
+  const isBlocked =
+    finding.reasons.some(({ kind }) => kind === 'node-lacks-job') &&
+    selectNodes(graph, finding.nodeIds).every(hasJobMismatch);
+  return isBlocked ? { ...finding, isUnchecked: true, reasons: [] } : finding;
 }
 
 /** Returns the defects that no requirement reports. Those with equal reasons become one. */
@@ -56,7 +68,9 @@ export function judgeDesign(
   const context = createContext(design, requirements, catalog, conditions);
   const verdicts = requirements.map(({ needs }, index): Verdict => {
     const findings = needs.map((need) =>
-      need.kind === 'cost' ? judgeCost(context, need, alternatives) : judgeNeed(context, need),
+      need.kind === 'cost'
+        ? markUncheckedIfBlocked(context, judgeCost(context, need, alternatives))
+        : judgeNeed(context, need),
     );
     return { ...combineFindings(findings), source: { kind: 'requirement', index } };
   });

@@ -1,17 +1,16 @@
 import type { Trait } from '../../types/trait';
 import type { Finding } from '../../types/verdict';
 import { isTraitApplicable } from '../catalogLookup';
-import { createFinding, createUncheckedFinding } from './findings';
+import { createFinding } from './findings';
 import type { ServiceNode } from './graph';
-import { hasJobMismatch, judgeJob } from './job';
+import { explainJobMismatch, hasJobMismatch, judgeJob } from './job';
 
 /**
- * Judges a node whose service has no value for `trait`. In a slot of another job it is unchecked,
- * since no fact says that it fails. Elsewhere, a service outside the trait's jobs misses, and for
- * one inside them the value is unknown, which the content check rejects.
+ * Judges a node whose service has no value for `trait`. A service of another job misses. For one
+ * of the same job the value is unknown, which the content check rejects.
  */
 export function judgeMissingTrait(node: ServiceNode, trait: Trait): Finding {
-  if (hasJobMismatch(node)) return createUncheckedFinding(node);
+  if (hasJobMismatch(node)) return explainJobMismatch(node);
   if (isTraitApplicable(trait, node.service)) {
     return createFinding(
       false,

@@ -81,13 +81,8 @@ function judgeGroup(
     .map((node) => judgeSubjectNode(context, node, test));
 
   if (findings.length === 0) return explainAbsentJob(subject, nodes, test.job);
-  if (quantifier !== 'some') return combineFindings(findings);
-  // One node is enough, so the others' misses decide nothing while a slot is unchecked.
-  return (
-    findings.find(({ isMet }) => isMet) ??
-    findings.find(({ isUnchecked }) => isUnchecked) ??
-    combineFindings(findings)
-  );
+  const metFinding = quantifier === 'some' ? findings.find((finding) => finding.isMet) : undefined;
+  return metFinding ?? combineFindings(findings);
 }
 
 export function judgeSubject(context: JudgeContext, subject: Subject, test: NodeTest): Finding {

@@ -2,7 +2,7 @@ import type { Outage } from '../../types/reason';
 import type { Finding } from '../../types/verdict';
 import { removeDuplicates } from '../collections';
 import type { JudgeContext } from './context';
-import { createFinding, listBehaviorNotes, combineFindings, sortWorstFirst } from './findings';
+import { createFinding, listBehaviorNotes, combineFindings } from './findings';
 import { findPaths, listPathNodes, selectNodes } from './graph';
 import { applyOutage, listOutages, type OutageScope } from './outage';
 import { explainOutageLoss } from './outageLoss';
@@ -18,7 +18,6 @@ function judgeTrafficInOutage(context: JudgeContext, outage: Outage): Finding {
       .filter((need) => need.kind === 'traffic')
       .map((need) => judgeTraffic(outageContext, need)),
   );
-  if (finding.isUnchecked) return finding;
   return { ...finding, reasons: [{ kind: 'outage-load', outage }, ...finding.reasons] };
 }
 
@@ -41,7 +40,7 @@ export function judgeSurvival(
   const loadFindings = need.underLoad
     ? outages.map((outage) => judgeTrafficInOutage(context, outage))
     : [];
-  const [loadFinding] = sortWorstFirst(loadFindings);
+  const loadFinding = loadFindings.find((finding) => !finding.isMet) ?? loadFindings[0];
   if (loadFinding) return loadFinding;
 
   const spanningNodes = selectNodes(activeGraph, need.to).filter(
