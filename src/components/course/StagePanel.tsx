@@ -1,5 +1,5 @@
 import Lock from 'lucide-react-native/icons/lock';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { getStageStatus } from '../../domain/progress/locks';
 import { useLocale } from '../../hooks/locale/useLocale';
@@ -15,7 +15,11 @@ import { QuestionRow } from './QuestionRow';
 
 type StagePanelProps = { stage: Stage; position: number; previousStage: Stage | undefined };
 
-export function StagePanel({ stage, position, previousStage }: StagePanelProps): ReactElement {
+export const StagePanel = memo(function StagePanel({
+  stage,
+  position,
+  previousStage,
+}: StagePanelProps): ReactElement {
   const { texts, localize } = useLocale();
   const { stageKinds, formatStageLabel, formatUnlockHint } = texts.course;
   const isLocked = useProgress((progress) => getStageStatus(progress, stage) === 'locked');
@@ -47,7 +51,7 @@ export function StagePanel({ stage, position, previousStage }: StagePanelProps):
       </View>
     </Card>
   );
-}
+});
 
 const styles = StyleSheet.create({
   card: { gap: spacing.sm, paddingTop: spacing.lg },

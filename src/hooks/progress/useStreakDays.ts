@@ -16,6 +16,9 @@ function subscribeToClock(listener: () => void): () => void {
 
 /** Stays current while the app is open past midnight, and after it resumes. */
 export function useStreakDays(): number {
-  const settings = useProgress((progress) => progress.settings);
-  return useSyncExternalStore(subscribeToClock, () => getCurrentStreakDays(settings, new Date()));
+  const streakDays = useProgress(({ settings }) => settings.streakDays);
+  const lastActiveDate = useProgress(({ settings }) => settings.lastActiveDate);
+  return useSyncExternalStore(subscribeToClock, () =>
+    getCurrentStreakDays({ streakDays, lastActiveDate }, new Date()),
+  );
 }
