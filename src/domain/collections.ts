@@ -19,6 +19,17 @@ export function findMaxBy<Item>(items: Item[], getScore: (item: Item) => number)
   return items[scores.indexOf(Math.max(...scores))];
 }
 
+/** Returns a copy in ascending order of score. Calls `getScore` once for each item. */
+export function sortBy<Item>(
+  items: Item[],
+  getScore: (item: Item, index: number) => number,
+): Item[] {
+  return items
+    .map((item, index) => ({ item, score: getScore(item, index) }))
+    .sort((a, b) => a.score - b.score)
+    .map(({ item }) => item);
+}
+
 export function getById<Item extends { id: string }>(items: Item[], id: string): Item {
   const item = items.find((candidate) => candidate.id === id);
   if (!item) throw new Error(`Unknown id "${id}"`);

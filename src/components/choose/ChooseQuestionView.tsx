@@ -4,6 +4,7 @@ import { getById } from '../../domain/collections';
 import { listLetteredOptions } from '../../domain/question/options';
 import { useLocale } from '../../hooks/locale/useLocale';
 import type { Draft } from '../../hooks/question/useQuestionAttempt';
+import { useOutcome } from '../../hooks/question/useOutcome';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { playSelectionHaptic } from '../../services/haptics';
@@ -19,7 +20,8 @@ type ChooseQuestionViewProps = { question: ChooseQuestion; draft: Draft };
 
 export function ChooseQuestionView({ question, draft }: ChooseQuestionViewProps): ReactElement {
   const { texts } = useLocale();
-  const { outcome, shuffleSeed, updateDraft } = useQuestionContext();
+  const outcome = useOutcome();
+  const { shuffleSeed, updateDraft } = useQuestionContext();
   const { isNarrow } = useQuestionDimensions();
   const [selectedVerdict, setSelectedVerdict] = useState<Verdict | null>(null);
   const options = listLetteredOptions(question, shuffleSeed);

@@ -8,6 +8,7 @@ import { useRevealedNodes } from '../../hooks/diagram/useRevealedNodes';
 import { usePlacementEditor } from '../../hooks/place/usePlacementEditor';
 import { useServiceDrag } from '../../hooks/place/useServiceDrag';
 import type { Draft } from '../../hooks/question/useQuestionAttempt';
+import { useOutcome } from '../../hooks/question/useOutcome';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { catalog } from '../../services/catalog';
 import { getDiagramLayout } from '../../services/diagramLayouts';
@@ -26,7 +27,8 @@ import { TrayPanel } from './TrayPanel';
 type PlaceQuestionViewProps = { question: PlaceQuestion; draft: Draft };
 
 export function PlaceQuestionView({ question, draft }: PlaceQuestionViewProps): ReactElement {
-  const { outcome, shuffleSeed } = useQuestionContext();
+  const outcome = useOutcome();
+  const { shuffleSeed } = useQuestionContext();
   const layout = getDiagramLayout(question, question.diagram);
   const viewport = useDiagramViewport(layout);
   const editor = usePlacementEditor(question, draft);

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { sortBy } from '../../domain/collections';
 import { measureText } from '../../domain/diagram/textFit';
 import { useLocale } from '../../hooks/locale/useLocale';
 import type { PlacementEditor } from '../../hooks/place/usePlacementEditor';
@@ -20,10 +21,10 @@ export function TrayHint({ services, editor }: TrayHintProps): ReactElement {
   const { trayHint, slotSelectedHint } = texts.question;
   const recentService = services.find(({ id }) => id === editor.recentServiceId);
   const serviceHint = recentService ? localize(recentService.summary) : trayHint;
-  const measureWidth = (text: string): number => measureText(text, textVariants.caption, language);
-  const longestMessages = [slotSelectedHint, ...services.map(({ summary }) => localize(summary))]
-    .sort((a, b) => measureWidth(b) - measureWidth(a))
-    .slice(0, SIZING_MESSAGE_COUNT);
+  const longestMessages = sortBy(
+    [slotSelectedHint, ...services.map(({ summary }) => localize(summary))],
+    (text) => -measureText(text, textVariants.caption, language),
+  ).slice(0, SIZING_MESSAGE_COUNT);
   const messages = [
     editor.selectedSlotId === null ? serviceHint : slotSelectedHint,
     trayHint,

@@ -1,6 +1,7 @@
 import { type ReactElement, useMemo } from 'react';
 import { isPlaceQuestion } from '../../domain/design';
 import { useIsDenseLayout } from '../../hooks/question/useIsDenseLayout';
+import { OutcomeContext } from '../../hooks/question/useOutcome';
 import { useQuestionAttempt } from '../../hooks/question/useQuestionAttempt';
 import { QuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionNavigation } from '../../hooks/question/useQuestionNavigation';
@@ -16,7 +17,7 @@ export function QuestionAttemptView({
   isRetry,
   onRetry,
 }: QuestionAttemptViewProps): ReactElement {
-  const { attempt, draft } = useQuestionAttempt(question);
+  const { attempt, draft, outcome } = useQuestionAttempt(question);
   const navigation = useQuestionNavigation(question.id);
   const isDense = useIsDenseLayout(question);
   const context = useMemo(
@@ -25,9 +26,11 @@ export function QuestionAttemptView({
   );
   return (
     <QuestionContext value={context}>
-      {isPlaceQuestion(question) && <PlaceQuestionView question={question} draft={draft} />}
-      {question.type === 'choose' && <ChooseQuestionView question={question} draft={draft} />}
-      {question.type === 'spot' && <SpotQuestionView question={question} draft={draft} />}
+      <OutcomeContext value={outcome}>
+        {isPlaceQuestion(question) && <PlaceQuestionView question={question} draft={draft} />}
+        {question.type === 'choose' && <ChooseQuestionView question={question} draft={draft} />}
+        {question.type === 'spot' && <SpotQuestionView question={question} draft={draft} />}
+      </OutcomeContext>
     </QuestionContext>
   );
 }

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
+import { useOutcome } from '../../hooks/question/useOutcome';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useDoubleTapGuard } from '../../hooks/ui/useDoubleTapGuard';
 import { spacing } from '../../styles/metrics';
@@ -10,7 +11,8 @@ import { DictionaryButton } from './DictionaryButton';
 
 export function ResultActions(): ReactElement {
   const { texts } = useLocale();
-  const { outcome, retryQuestion, goToNext } = useQuestionContext();
+  const outcome = useOutcome();
+  const { retryQuestion, goToNext } = useQuestionContext();
   // These buttons replace Check, where the second tap of a double tap would dismiss the result.
   const isGuarding = useDoubleTapGuard();
   const retryProps = { testID: 'retry', label: texts.result.retry, onPress: retryQuestion };

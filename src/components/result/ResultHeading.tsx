@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useLocale } from '../../hooks/locale/useLocale';
-import { useQuestionContext } from '../../hooks/question/useQuestionContext';
+import { useOutcome } from '../../hooks/question/useOutcome';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { useInitialFocus } from '../../hooks/ui/useInitialFocus';
 import { colors } from '../../styles/colors';
@@ -12,7 +12,7 @@ type ResultHeadingProps = { summary: string; action?: ReactNode };
 
 export function ResultHeading({ summary, action }: ResultHeadingProps): ReactElement {
   const { texts } = useLocale();
-  const { outcome } = useQuestionContext();
+  const outcome = useOutcome();
   const { isNarrow } = useQuestionDimensions();
   const headingRef = useInitialFocus();
   if (outcome === null) throw new Error('ResultHeading requires an attempt with an outcome');

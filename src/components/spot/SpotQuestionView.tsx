@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo, useState } from 'react';
+import { type ReactElement, useState } from 'react';
 import useLatestCallback from 'use-latest-callback';
 import { toggleItemId } from '../../domain/answer/answerEditing';
 import { getDraftItemIds } from '../../domain/answer/draftAnswer';
@@ -7,9 +7,10 @@ import { listItemNodeIds } from '../../domain/design';
 import { useDiagramViewport } from '../../hooks/diagram/useDiagramViewport';
 import { useRevealedNodes } from '../../hooks/diagram/useRevealedNodes';
 import type { Draft } from '../../hooks/question/useQuestionAttempt';
+import { useOutcome } from '../../hooks/question/useOutcome';
 import { useQuestionContext } from '../../hooks/question/useQuestionContext';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
-import { layoutSpotDiagram } from '../../services/diagramLayouts';
+import { getSpotLayout } from '../../services/diagramLayouts';
 import { playSelectionHaptic } from '../../services/haptics';
 import { questionStyles } from '../../styles/questionStyles';
 import type { SpotQuestion } from '../../types/question';
@@ -29,11 +30,11 @@ function getItemStates(groups: ItemGroup[]): Record<string, ItemState> {
 }
 
 export function SpotQuestionView({ question, draft }: SpotQuestionViewProps): ReactElement {
-  const { outcome, updateDraft } = useQuestionContext();
+  const outcome = useOutcome();
+  const { updateDraft } = useQuestionContext();
   const { diagramWidth } = useQuestionDimensions();
   const { diagram, faultItemIds } = question;
-  const layout = useMemo(() => layoutSpotDiagram(question, diagramWidth), [question, diagramWidth]);
-  const viewport = useDiagramViewport(layout);
+  const viewport = useDiagramViewport(getSpotLayout(question, diagramWidth));
   const [selectedItemId, setSelectedItemId] = useState<string | null>(null);
 
   const isEditing = outcome === null;

@@ -69,8 +69,9 @@ function computeLaneCost(x: number, constraints: LaneConstraints): number {
     if (endX !== x) cost += Math.abs(endX - x) + COSTS.bend;
   }
   for (const obstacle of constraints.obstacles) {
-    if (getClearance(x, obstacle) < MIN_CLEARANCE) cost += COSTS.collision;
-    clearance = Math.min(clearance, getClearance(x, obstacle));
+    const obstacleClearance = getClearance(x, obstacle);
+    if (obstacleClearance < MIN_CLEARANCE) cost += COSTS.collision;
+    clearance = Math.min(clearance, obstacleClearance);
   }
   for (const borderX of constraints.borderXValues) {
     clearance = Math.min(clearance, Math.abs(borderX - x));

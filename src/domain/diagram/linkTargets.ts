@@ -8,6 +8,7 @@ import {
   listSegmentRects,
   listSegments,
 } from './geometry';
+import { sortBy, sumValues } from '../collections';
 import { listLabelFrames } from './layoutFrames';
 
 const SAMPLE_SPACING = 2;
@@ -32,60 +33,57 @@ function samplePolyline(points: Point[]): Point[] {
       getPointOnSegment(segment, index * SAMPLE_SPACING),
     ),
   );
-  return samples
-    .map((point, index) => ({ point, rank: Math.abs(index - samples.length / 2) }))
-    .sort((a, b) => a.rank - b.rank)
-    .map(({ point }) => point);
+  return sortBy(samples, (_, index) => Math.abs(index - samples.length / 2));
 }
 
-/** Lists the targets that cover no node, best first: those that cover no other link either. */
-function listCandidateTargets(
+function isClearOf(frame: Rect, obstacles: Rect[]): boolean {
+  return !obstacles.some((obstacle) => isOverlapping(obstacle, frame));
+}
+
+/** Returns the best target that is clear of `occupiedFrames` and, if possible, of other links. */
+function findLinkTarget(
   link: LinkLayout,
   layout: DiagramLayout,
   targetSize: number,
-): LinkTarget[] {
+  occupiedFrames: Rect[],
+): LinkTarget | undefined {
   const otherSegmentRects = layout.links
     .filter((other) => other !== link)
     .flatMap(({ points }) => listSegmentRects(points));
-  const isCrossed = (frame: Rect): boolean =>
-    otherSegmentRects.some((rect) => isOverlapping(rect, frame));
-  const labelFrames = listLabelFrames(layout);
-  const markers = samplePolyline(link.points).filter((marker) => {
-    const markerFrame = createSquare(marker, linkMetrics.markerSize);
-    return (
-      !isCrossed(markerFrame) && !labelFrames.some((frame) => isOverlapping(frame, markerFrame))
-    );
-  });
-  const targets = listTargetShifts(targetSize)
-    .flatMap((shift) =>
-      markers.map((marker) => ({
-        marker,
-        frame: createSquare({ x: marker.x + shift.x, y: marker.y + shift.y }, targetSize),
-      })),
-    )
-    .filter(
-      ({ frame }) =>
+  const markerObstacles = [...otherSegmentRects, ...listLabelFrames(layout)];
+  const markers = samplePolyline(link.points);
+
+  let crossedTarget: LinkTarget | undefined;
+  for (const shift of listTargetShifts(targetSize)) {
+    for (const marker of markers) {
+      const frame = createSquare({ x: marker.x + shift.x, y: marker.y + shift.y }, targetSize);
+      const isValid =
         frame.x >= 0 &&
         frame.x + frame.width <= layout.width &&
-        !layout.nodes.some((node) => isOverlapping(node.frame, frame)),
-    );
-  const exclusiveTargets = targets.filter(({ frame }) => !isCrossed(frame));
-  return [...new Set([...exclusiveTargets, ...targets])];
+        isClearOf(frame, occupiedFrames) &&
+        isClearOf(createSquare(marker, linkMetrics.markerSize), markerObstacles);
+      if (!isValid) continue;
+      if (isClearOf(frame, otherSegmentRects)) return { marker, frame };
+      crossedTarget ??= { marker, frame };
+    }
+  }
+  return crossedTarget;
+}
+
+function measureLength({ points }: LinkLayout): number {
+  return sumValues(listSegments(points).map((segment) => getDistance(...segment)));
 }
 
 /** Gives each link a touch target that overlaps no node and no other target, if one fits. */
 export function addLinkTargets(layout: DiagramLayout, targetSize: number): DiagramLayout {
-  const mostConstrainedFirst = layout.links
-    .map((link) => ({ link, candidates: listCandidateTargets(link, layout, targetSize) }))
-    .sort((a, b) => a.candidates.length - b.candidates.length);
-
+  const occupiedFrames = layout.nodes.map(({ frame }) => frame);
   const targetsByLink = new Map<LinkLayout, LinkTarget>();
-  for (const { link, candidates } of mostConstrainedFirst) {
-    const assignedTargets = [...targetsByLink.values()];
-    const target = candidates.find(
-      ({ frame }) => !assignedTargets.some((other) => isOverlapping(other.frame, frame)),
-    );
-    if (target) targetsByLink.set(link, target);
+  // A short link has the fewest positions for its target, so it chooses first.
+  for (const link of sortBy(layout.links, measureLength)) {
+    const target = findLinkTarget(link, layout, targetSize, occupiedFrames);
+    if (!target) continue;
+    targetsByLink.set(link, target);
+    occupiedFrames.push(target.frame);
   }
   return {
     ...layout,

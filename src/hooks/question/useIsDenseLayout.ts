@@ -12,7 +12,7 @@ import { useQuestionDimensions } from './useQuestionDimensions';
 /** Whether the screen has to save height: in a compact window, or for a long question on a phone. */
 export function useIsDenseLayout(question: Question): boolean {
   const { language, localize } = useLocale();
-  const { isCompact, isWide, usableHeight } = useQuestionDimensions();
+  const { isCompact, isWide, diagramWidth, usableHeight } = useQuestionDimensions();
   const { width } = useWindowDimensions();
   if (isCompact) return true;
   if (isWide) return false;
@@ -29,6 +29,6 @@ export function useIsDenseLayout(question: Question): boolean {
     REGULAR_LAYOUT_HEIGHTS[question.type] +
     estimateTextHeight(question.story, 'meta') +
     sumValues(question.requirements.map((text) => estimateTextHeight(text, 'body'))) +
-    getCanvasHeight(question);
+    getCanvasHeight(question, diagramWidth);
   return regularHeight > usableHeight;
 }

@@ -6,14 +6,13 @@ import { playResultHaptic } from '../../services/haptics';
 import type { Answer, Question } from '../../types/question';
 import { useLocale } from '../locale/useLocale';
 import { useActiveDuration } from './useActiveDuration';
+import type { Outcome } from './useOutcome';
 import { useQuestionProgress } from './useQuestionProgress';
 
 export type QuestionAttempt = {
   question: Question;
   /** Constant for one attempt, also across a restart. */
   shuffleSeed: string;
-  /** Set once the check is stored. */
-  outcome: 'correct' | 'incorrect' | null;
   isBookmarked: boolean;
   toggleBookmark: () => void;
   updateDraft: (answer: Answer) => void;
@@ -24,13 +23,17 @@ export type QuestionAttempt = {
 export type Draft = Answer | null;
 
 /** Owns one attempt, from its draft to its stored result. A retry mounts a new instance. */
-export function useQuestionAttempt(question: Question): { attempt: QuestionAttempt; draft: Draft } {
+export function useQuestionAttempt(question: Question): {
+  attempt: QuestionAttempt;
+  draft: Draft;
+  outcome: Outcome;
+} {
   const { texts } = useLocale();
   const progress = useQuestionProgress(question.id);
   const getDurationSec = useActiveDuration();
   const shuffleSeed = `${question.id}:${progress.initialAttemptCount}`;
   const [draft, setDraft] = useState(progress.initialDraft ?? null);
-  const [outcome, setOutcome] = useState<QuestionAttempt['outcome']>(null);
+  const [outcome, setOutcome] = useState<Outcome>(null);
   // A ref, because the second tap of a double tap can arrive before the next render.
   const isSubmitted = useRef(false);
 
@@ -56,19 +59,18 @@ export function useQuestionAttempt(question: Question): { attempt: QuestionAttem
     announceMessage(texts.result[storedOutcome]);
   });
 
-  // Separate from `draft`, so that an edit renders only the parts that show the answer.
+  // Separate from `draft` and `outcome`, so that each of those renders only the parts that show it.
   const { isBookmarked, toggleBookmark } = progress;
   const attempt = useMemo(
     () => ({
       question,
       shuffleSeed,
-      outcome,
       isBookmarked,
       toggleBookmark,
       updateDraft,
       checkAnswer,
     }),
-    [question, shuffleSeed, outcome, isBookmarked, toggleBookmark, updateDraft, checkAnswer],
+    [question, shuffleSeed, isBookmarked, toggleBookmark, updateDraft, checkAnswer],
   );
-  return { attempt, draft };
+  return { attempt, draft, outcome };
 }

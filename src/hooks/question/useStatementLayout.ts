@@ -29,10 +29,10 @@ export type StatementLayout = ScrollOverflow & {
  */
 export function useStatementLayout(): StatementLayout {
   const { question } = useQuestionContext();
-  const { isCompact, isWide, safeHeight, usableHeight } = useQuestionDimensions();
+  const { isCompact, isWide, diagramWidth, safeHeight, usableHeight } = useQuestionDimensions();
   const overflow = useScrollOverflow();
   const [selectedMode, selectMode] = useState<StatementMode>();
-  const canvasHeight = getCanvasHeight(question);
+  const canvasHeight = getCanvasHeight(question, diagramWidth);
   const availableHeight = usableHeight - RESERVED_HEIGHTS[question.type];
   const canShowList = isWide || availableHeight - canvasHeight >= questionSizes.minListExpansion;
   const isInitiallyCollapsed = question.type === 'rebuild' && !canShowList;
