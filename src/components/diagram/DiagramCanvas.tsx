@@ -2,19 +2,17 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import { getById } from '../../domain/collections';
-import { createSquare } from '../../domain/diagram/geometry';
 import { computeHitArea } from '../../domain/diagram/hitArea';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { describeLink, describeNode } from '../../locales/describeDiagram';
 import { catalog } from '../../services/catalog';
-import { linkMetrics } from '../../styles/diagramMetrics';
-import { spacing } from '../../styles/metrics';
 import type { LinkLayout } from '../../types/diagramLayout';
 import { DiagramDrawing } from './DiagramDrawing';
 import { DiagramItem } from './DiagramItem';
 import type { DiagramProps } from './diagramProps';
 import { DropTargetRing } from './DropTargetRing';
 import { ItemTag } from './ItemTag';
+import { layoutTags } from './layoutTags';
 import { LinkHandle } from './LinkHandle';
 import { NodeItem } from './NodeItem';
 import { NodeRing } from './NodeRing';
@@ -32,8 +30,8 @@ export function DiagramCanvas({
 }: DiagramCanvasProps): ReactElement {
   const { viewport, onItemPress, wrapSlot } = diagramProps;
   const { layout, transform, viewSize, revealRect } = viewport;
-  const { language, texts } = useLocale();
-  const descriptionContext = { design, catalog, language, texts };
+  const locale = useLocale();
+  const descriptionContext = { design, catalog, ...locale };
 
   const transformStyle = useAnimatedStyle(() => {
     const { x, y, scale } = transform.get();
@@ -50,13 +48,6 @@ export function DiagramCanvas({
   const targetLinks = layout.links.flatMap((link) =>
     link.target ? [{ ...link, target: link.target }] : [],
   );
-  const tagAnchors = [
-    ...layout.nodes,
-    ...targetLinks.map(({ id, target }) => ({
-      id,
-      frame: createSquare(target.marker, linkMetrics.markerSize + spacing.sm),
-    })),
-  ];
 
   return (
     <Animated.View
@@ -97,12 +88,9 @@ export function DiagramCanvas({
           <LinkHandle target={link.target} status={itemStates[link.id]?.status} />
         </DiagramItem>
       ))}
-      {tagAnchors.map(
-        ({ id, frame }) =>
-          itemStates[id]?.status && (
-            <ItemTag key={id} itemId={id} state={itemStates[id]} anchor={frame} layout={layout} />
-          ),
-      )}
+      {layoutTags(layout, itemStates, locale).map((tag) => (
+        <ItemTag key={tag.itemId} {...tag} />
+      ))}
       {wrapSlot && <DropTargetRing viewport={viewport} />}
     </Animated.View>
   );

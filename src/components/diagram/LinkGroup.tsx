@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { G, Path } from 'react-native-svg';
+import { formatPath } from '../../domain/diagram/geometry';
 import {
-  formatPath,
   listArrowheadPoints,
   listLinkStrokes,
   splitIntoDashes,

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import Svg, { G, Line, Polygon, Text } from 'react-native-svg';
+import Svg, { Path, Text } from 'react-native-svg';
 import { PILLARS } from '../../constants/content';
+import { formatPath } from '../../domain/diagram/geometry';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { radarMetrics } from '../../styles/charts';
 import { colors } from '../../styles/colors';
@@ -21,11 +22,15 @@ function getAxisPoint(axisIndex: number, score: number): Point {
   return { x: distance * Math.sin(angle), y: -distance * Math.cos(angle) };
 }
 
-function formatPolygonPoints(getScore: (pillar: Pillar) => number): string {
-  return PILLARS.map((pillar, axisIndex) => getAxisPoint(axisIndex, getScore(pillar)))
-    .map(({ x, y }) => `${x.toFixed(1)},${y.toFixed(1)}`)
-    .join(' ');
+function formatPolygon(getScore: (pillar: Pillar) => number): string {
+  const vertices = PILLARS.map((pillar, axisIndex) => getAxisPoint(axisIndex, getScore(pillar)));
+  return `${formatPath(vertices)}Z`;
 }
+
+const GRID_PATH = [
+  ...GRID_SCORES.map((score) => formatPolygon(() => score)),
+  ...PILLARS.map((_, axisIndex) => formatPath([{ x: 0, y: 0 }, getAxisPoint(axisIndex, 100)])),
+].join('');
 
 export function RadarChart({ scores }: RadarChartProps): ReactElement {
   const { texts, language } = useLocale();
@@ -33,33 +38,21 @@ export function RadarChart({ scores }: RadarChartProps): ReactElement {
   return (
     <View accessible role="img" aria-label={texts.records.masteryChart}>
       <Svg width="100%" height={height} viewBox={`${-width / 2} ${-height / 2} ${width} ${height}`}>
-        {GRID_SCORES.map((score) => (
-          <Polygon
-            key={score}
-            points={formatPolygonPoints(() => score)}
-            fill={colors.page}
-            stroke={colors.border}
-          />
+        <Path d={GRID_PATH} fill={colors.page} stroke={colors.border} />
+        {PILLARS.map((pillar, axisIndex) => (
+          <Text
+            key={pillar}
+            {...labelPositions[axisIndex]}
+            fill={colors.mutedText}
+            fontFamily={fontFamilies[language].bold}
+            fontSize={textVariants.meta.fontSize}
+            textAnchor="middle"
+          >
+            {texts.records.pillars[pillar]}
+          </Text>
         ))}
-        {PILLARS.map((pillar, axisIndex) => {
-          const vertex = getAxisPoint(axisIndex, 100);
-          return (
-            <G key={pillar}>
-              <Line x2={vertex.x} y2={vertex.y} stroke={colors.border} />
-              <Text
-                {...labelPositions[axisIndex]}
-                fill={colors.mutedText}
-                fontFamily={fontFamilies[language].bold}
-                fontSize={textVariants.meta.fontSize}
-                textAnchor="middle"
-              >
-                {texts.records.pillars[pillar]}
-              </Text>
-            </G>
-          );
-        })}
-        <Polygon
-          points={formatPolygonPoints((pillar) => scores[pillar] ?? 0)}
+        <Path
+          d={formatPolygon((pillar) => scores[pillar] ?? 0)}
           fill={colors.primary}
           fillOpacity={areaOpacity}
           stroke={colors.primary}

@@ -63,6 +63,13 @@ describe('computeTagFrame', () => {
     expect(Math.min(x, layout.width - x - width)).toBeGreaterThanOrEqual(8);
   });
 
+  it('keeps a tag off an earlier tag', () => {
+    const size = { width: 60, height: 16 };
+    const earlierFrame = computeTagFrame(frame, size, layout);
+    const tagFrame = computeTagFrame(frame, size, layout, [earlierFrame]);
+    expect(isOverlapping(tagFrame, earlierFrame)).toBe(false);
+  });
+
   it('keeps a long tag off the link below its node', () => {
     const tagFrame = computeTagFrame(frame, { width: 140, height: 16 }, layout);
     expect(isCrossingRect(getById(layout.links, 'queue-worker').points, tagFrame)).toBe(false);

@@ -60,7 +60,12 @@ export function computeBadgeOverhang(nodeFrame: Rect, layout: DiagramLayout): nu
 }
 
 /** Positions a tag beside `anchor` or on its bottom edge, covering nothing else where possible. */
-export function computeTagFrame(anchor: Rect, size: Size, layout: DiagramLayout): Rect {
+export function computeTagFrame(
+  anchor: Rect,
+  size: Size,
+  layout: DiagramLayout,
+  otherTagFrames: Rect[] = [],
+): Rect {
   const anchorRight = anchor.x + anchor.width;
   const anchorCenterX = anchor.x + anchor.width / 2;
   const sideY = anchor.y + (anchor.height - size.height) / 2;
@@ -78,5 +83,10 @@ export function computeTagFrame(anchor: Rect, size: Size, layout: DiagramLayout)
     .filter(({ x }) => x >= minX && x <= maxX)
     .map((position) => ({ ...position, ...size }));
   const obstacles = listOccupiedRects(layout).filter((rect) => rect !== anchor);
-  return findFreeRect(candidates, obstacles) ?? { x: edgeX, y: edgeY, ...size };
+  const edgeFrame = { x: edgeX, y: edgeY, ...size };
+  return (
+    findFreeRect(candidates, [...obstacles, ...otherTagFrames]) ??
+    findFreeRect([edgeFrame, ...candidates], otherTagFrames) ??
+    edgeFrame
+  );
 }

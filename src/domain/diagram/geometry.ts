@@ -17,7 +17,7 @@ export function inflateRect({ x, y, width, height }: Rect, margin: number): Rect
 }
 
 export function createSquare(center: Point, size: number): Rect {
-  return inflateRect({ ...center, width: 0, height: 0 }, size / 2);
+  return { x: center.x - size / 2, y: center.y - size / 2, width: size, height: size };
 }
 
 export function getBoundingRect(points: Point[]): Rect {
@@ -62,4 +62,9 @@ export function listSegmentRects(points: Point[]): Rect[] {
 /** Whether the orthogonal polyline `points` passes through the interior of `rect`. */
 export function isCrossingRect(points: Point[], rect: Rect): boolean {
   return listSegmentRects(points).some((segmentRect) => isOverlapping(segmentRect, rect));
+}
+
+/** Formats `points` as SVG path data. */
+export function formatPath(points: Point[]): string {
+  return points.map(({ x, y }, index) => `${index === 0 ? 'M' : 'L'}${x} ${y}`).join('');
 }

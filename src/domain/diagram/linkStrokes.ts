@@ -97,8 +97,3 @@ export function listArrowheadPoints(points: Point[]): Point[] {
       ];
     });
 }
-
-/** Formats `points` as SVG path data. */
-export function formatPath(points: Point[]): string {
-  return points.map(({ x, y }, index) => `${index === 0 ? 'M' : 'L'}${x} ${y}`).join('');
-}
