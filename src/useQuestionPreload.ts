@@ -12,9 +12,13 @@ const TIME_SLICE_MS = 8;
 
 async function runPreloadTasks(): Promise<void> {
   // The tasks come from the route, because an import would add its code to the start-up bundle.
-  const route = await routeContext<QuestionRoute | Promise<QuestionRoute>>('./question/[id].tsx');
+  const [route] = await Promise.allSettled([
+    routeContext<QuestionRoute | Promise<QuestionRoute>>('./question/[id].tsx'),
+  ]);
+  // The router repeats a failed download when the screen opens.
+  if (route.status === 'rejected') return;
   let sliceStart = performance.now();
-  for (const runTask of route.listPreloadTasks()) {
+  for (const runTask of route.value.listPreloadTasks()) {
     runTask();
     if (performance.now() - sliceStart < TIME_SLICE_MS) continue;
     await new Promise((resolve) => setTimeout(resolve));
@@ -25,8 +29,7 @@ async function runPreloadTasks(): Promise<void> {
 /** Evaluates the modules of the question screen before the first question is opened. */
 export function useQuestionPreload(): void {
   useEffect(() => {
-    // A failed download is ignored here, because the router repeats it when the screen opens.
-    const timeout = setTimeout(() => void runPreloadTasks().catch(() => {}), START_DELAY_MS);
+    const timeout = setTimeout(() => void runPreloadTasks(), START_DELAY_MS);
     return () => clearTimeout(timeout);
   }, []);
 }
