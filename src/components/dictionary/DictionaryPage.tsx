@@ -1,5 +1,5 @@
 import BookOpen from 'lucide-react-native/icons/book-open';
-import { type ReactElement, useEffect } from 'react';
+import { type ReactElement, useDeferredValue, useEffect } from 'react';
 import { KeyboardAvoidingView } from 'react-native';
 import { useServiceSearch } from '../../hooks/dictionary/useServiceSearch';
 import { useLocale } from '../../hooks/locale/useLocale';
@@ -14,6 +14,9 @@ import { ServiceList } from './ServiceList';
 export function DictionaryPage(): ReactElement {
   const { home, dictionary } = useLocale().texts;
   const { services, isFiltered, updateQuery } = useServiceSearch();
+  // The count answers a key at once. The list follows in a render that the next key can interrupt.
+  const listedServices = useDeferredValue(services);
+  const isListFiltered = useDeferredValue(isFiltered);
   const countText = isFiltered
     ? dictionary.formatMatchCount(services.length)
     : dictionary.formatServiceCount(services.length);
@@ -35,7 +38,7 @@ export function DictionaryPage(): ReactElement {
         }
       >
         <SearchField onChangeText={updateQuery} />
-        <ServiceList services={services} hasCategoryHeadings={!isFiltered} />
+        <ServiceList services={listedServices} hasCategoryHeadings={!isListFiltered} />
       </Page>
     </KeyboardAvoidingView>
   );

@@ -16,14 +16,14 @@ export function ConditionControls({ testRun }: ConditionControlsProps): ReactEle
   const { isWide } = useQuestionDimensions();
   const { flow, outages } = testRun;
   const { flows } = testRun.simulation;
-  const formatFlow = ({ need, rate }: TrafficFlow): string =>
-    texts.testRun.formatTraffic[need.unit](formatNumber(rate, language));
+  const formatFlow = ({ need }: TrafficFlow, trafficScale: number): string =>
+    texts.testRun.formatTraffic[need.unit](formatNumber(need.rate * trafficScale, language));
   return (
     <>
       {flow && (
         <TrafficSlider
           trafficScale={testRun.trafficScale}
-          rateText={formatFlow(flow)}
+          formatRate={(trafficScale) => formatFlow(flow, trafficScale)}
           onChange={testRun.setTrafficScale}
         />
       )}
@@ -32,7 +32,7 @@ export function ConditionControls({ testRun }: ConditionControlsProps): ReactEle
           title={texts.testRun.shownTraffic}
           choices={flows.map((choice, index) => ({
             value: index,
-            label: formatFlow(choice),
+            label: formatFlow(choice, testRun.trafficScale),
             testID: `flow-${index}`,
           }))}
           selectedValue={flows.indexOf(flow)}

@@ -36,6 +36,7 @@ export function HeaderBar({
         </AppText>
         {subtitle !== undefined && (
           <AppText
+            testID="header-subtitle"
             variant="caption"
             color={colors.mutedText}
             maxFontSizeMultiplier={MAX_HEADER_FONT_SCALE}
