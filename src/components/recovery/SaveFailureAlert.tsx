@@ -18,6 +18,7 @@ export function SaveFailureAlert(): ReactElement | null {
   const hasFailed = useStoreState((state) => state.writeFailure !== undefined);
   const { top } = useSafeAreaInsets();
 
+  // Not `announceMessage`: a browser announces the alert role by itself, and would say it twice.
   useEffect(() => {
     if (hasFailed) AccessibilityInfo.announceForAccessibility(recovery.saveFailureTitle);
   }, [hasFailed, recovery]);

@@ -5,13 +5,15 @@ export type Statement = { sql: string; parameters: SqlValue[] };
 
 type Row = Record<string, SqlValue | boolean>;
 
-type Table = {
+/** A table whose rows depend on one `field` of the progress. */
+type FieldTable<Field extends keyof Progress> = {
   name: string;
   keyColumn: string;
-  /** The part of `Progress` that `listRows` reads. */
-  field: keyof Progress;
-  listRows: (progress: Progress) => Row[];
+  field: Field;
+  listRows: (progress: Pick<Progress, Field>) => Row[];
 };
+
+type Table = { [Field in keyof Progress]: FieldTable<Field> }[keyof Progress];
 
 const TABLES: Table[] = [
   {
