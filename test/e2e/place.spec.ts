@@ -80,12 +80,36 @@ test('a half-filled answer survives a language switch and a restart', async ({ p
   );
 });
 
+async function lowerTray(page) {
+  const handle = page.getByTestId('service-sheet').getByTestId('sheet-handle');
+  await dragByTouch(page, handle, page.getByTestId('check'));
+}
+
 test('lowering the tray gives its space to the diagram', async ({ page }) => {
   const getDiagramHeight = async () => (await page.getByTestId('diagram').boundingBox()).height;
   const initialHeight = await getDiagramHeight();
-  const handle = page.getByTestId('service-sheet').getByTestId('sheet-handle');
-  await dragByTouch(page, handle, page.getByTestId('check'));
+  await lowerTray(page);
   await expect.poll(getDiagramHeight).toBeGreaterThan(initialHeight + 44);
+});
+
+test('selecting a slot opens a lowered tray', async ({ page }) => {
+  const initialBox = await page.getByTestId('diagram').boundingBox();
+  await lowerTray(page);
+  await expect.poll(() => page.getByTestId('diagram').boundingBox()).not.toEqual(initialBox);
+
+  await page.getByTestId(`slot-${firstSlot.id}`).tap();
+  await expect(page.getByTestId('service-tray')).toBeInViewport({ ratio: 0.99 });
+});
+
+test('the tray is open after a look in the Dictionary', async ({ page }) => {
+  await page.getByTestId('question-services').tap();
+  await page.getByTestId(`service-${question.trayServiceIds[0]}`).tap();
+  // The covered screen reports its empty layout a few frames later.
+  await page.waitForTimeout(500);
+  await page.getByRole('button', { name: 'Back', exact: true }).tap();
+  await page.waitForTimeout(500);
+
+  await expect(page.getByTestId('service-tray')).toBeInViewport({ ratio: 0.99 });
 });
 
 test('selecting a service moves neither the tray nor the diagram', async ({ page }) => {

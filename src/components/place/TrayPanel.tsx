@@ -44,6 +44,7 @@ export function TrayPanel(trayProps: TrayProps): ReactElement {
     <TraySheet
       estimatedContentHeight={TWO_LINE_HINT_HEIGHT + gridHeight}
       collapsedContentHeight={TWO_LINE_HINT_HEIGHT}
+      isSlotSelected={editor.selectedSlotId !== null}
     >
       {content}
     </TraySheet>
