@@ -5,7 +5,7 @@ import {
 } from '../../../test/content/diagramBuilders';
 import { getById } from '../collections';
 import { computeBadgeOverhang, computeTagFrame, findFreeCorner } from './freeSpace';
-import { isCrossingRect, isOverlapping } from './geometry';
+import { createSquare, inflateRect, isCrossingRect, isOverlapping } from './geometry';
 import { listLabelFrames } from './layoutFrames';
 
 const identity = { x: 0, y: 0, scale: 1 };
@@ -68,6 +68,22 @@ describe('computeTagFrame', () => {
     const earlierFrame = computeTagFrame(frame, size, layout);
     const tagFrame = computeTagFrame(frame, size, layout, [earlierFrame]);
     expect(isOverlapping(tagFrame, earlierFrame)).toBe(false);
+  });
+
+  it('keeps the tag of a horizontal link off the middle of its nodes', () => {
+    const rowLayout = createLayout(
+      createGridDiagram({ a: [0, 0], b: [1, 0], c: [0, 1] }, ['a > b']),
+    );
+    const [left, right] = rowLayout.nodes.map((node) => node.frame);
+    const marker = { x: (left.x + left.width + right.x) / 2, y: left.y + left.height / 2 };
+    const tagFrame = computeTagFrame(
+      createSquare(marker, 26),
+      { width: 70, height: 16 },
+      rowLayout,
+    );
+    expect([left, right].some((node) => isOverlapping(inflateRect(node, -6), tagFrame))).toBe(
+      false,
+    );
   });
 
   it('keeps a long tag off the link below its node', () => {

@@ -1,8 +1,9 @@
 import { diagramMetrics, diagramSizes } from '../../styles/diagramMetrics';
 import { sizes, spacing } from '../../styles/metrics';
 import type { DiagramLayout, Point, Rect, Size, Transform } from '../../types/diagramLayout';
+import { sumValues } from '../collections';
 import { transformRect } from './framing';
-import { isOverlapping, listSegmentRects } from './geometry';
+import { getOverlapArea, inflateRect, isOverlapping, listSegmentRects } from './geometry';
 import { listLabelFrames, listLinkTargetFrames } from './layoutFrames';
 import { clampValue } from './transform';
 
@@ -59,7 +60,7 @@ export function computeBadgeOverhang(nodeFrame: Rect, layout: DiagramLayout): nu
   return isCoveringLabel ? 0 : badgeOverhang;
 }
 
-/** Positions a tag beside `anchor` or on its bottom edge, covering nothing else where possible. */
+/** Positions a tag next to `anchor` or on its bottom edge, wherever it covers the least. */
 export function computeTagFrame(
   anchor: Rect,
   size: Size,
@@ -70,23 +71,33 @@ export function computeTagFrame(
   const anchorCenterX = anchor.x + anchor.width / 2;
   const sideY = anchor.y + (anchor.height - size.height) / 2;
   const edgeY = anchor.y + anchor.height + diagramMetrics.marginBottom - size.height;
-  const minX = spacing.sm;
-  const maxX = layout.width - spacing.sm - size.width;
-  const edgeX = clampValue(anchorRight - size.width, minX, maxX);
+  const centeredX = anchorCenterX - size.width / 2;
   const candidates = [
     { x: anchorRight + spacing.xs, y: sideY },
     { x: anchor.x - spacing.xs - size.width, y: sideY },
-    { x: edgeX, y: edgeY },
+    { x: anchorRight - size.width, y: edgeY },
     { x: anchorCenterX + spacing.sm, y: edgeY },
     { x: anchorCenterX - spacing.sm - size.width, y: edgeY },
-  ]
-    .filter(({ x }) => x >= minX && x <= maxX)
-    .map((position) => ({ ...position, ...size }));
-  const obstacles = listOccupiedRects(layout).filter((rect) => rect !== anchor);
-  const edgeFrame = { x: edgeX, y: edgeY, ...size };
-  return (
-    findFreeRect(candidates, [...obstacles, ...otherTagFrames]) ??
-    findFreeRect([edgeFrame, ...candidates], otherTagFrames) ??
-    edgeFrame
+    // These two clear the nodes on both sides of a short horizontal link.
+    { x: centeredX, y: anchor.y - spacing.sm - size.height },
+    { x: centeredX, y: anchor.y + anchor.height + spacing.sm },
+  ].map(({ x, y }) => ({
+    x: clampValue(x, spacing.sm, layout.width - spacing.sm - size.width),
+    y: clampValue(y, 0, layout.height - size.height),
+    ...size,
+  }));
+  const otherRects = [
+    ...listOccupiedRects(layout).filter((rect) => rect !== anchor),
+    ...otherTagFrames,
+  ];
+  const obstacles = [
+    { ...anchor, height: edgeY - anchor.y },
+    // The margin gives the line of a link an area.
+    ...otherRects.map((rect) => inflateRect(rect, sizes.border)),
+  ];
+  const measureCoveredArea = (frame: Rect): number =>
+    sumValues(obstacles.map((obstacle) => getOverlapArea(obstacle, frame)));
+  return candidates.reduce((best, frame) =>
+    measureCoveredArea(frame) < measureCoveredArea(best) ? frame : best,
   );
 }

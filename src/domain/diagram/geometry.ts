@@ -12,6 +12,14 @@ export function isOverlapping(first: Rect, second: Rect): boolean {
   );
 }
 
+export function getOverlapArea(first: Rect, second: Rect): number {
+  const width =
+    Math.min(first.x + first.width, second.x + second.width) - Math.max(first.x, second.x);
+  const height =
+    Math.min(first.y + first.height, second.y + second.height) - Math.max(first.y, second.y);
+  return Math.max(width, 0) * Math.max(height, 0);
+}
+
 export function inflateRect({ x, y, width, height }: Rect, margin: number): Rect {
   return { x: x - margin, y: y - margin, width: width + 2 * margin, height: height + 2 * margin };
 }
