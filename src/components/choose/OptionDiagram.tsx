@@ -10,15 +10,18 @@ type OptionDiagramProps = {
   question: ChooseQuestion;
   option: DesignOption;
   highlightedIds?: string[];
+  /** The nodes to keep in view while none is highlighted. All of them if omitted. */
+  revealedIds?: string[];
 };
 
 export function OptionDiagram({
   question,
   option,
   highlightedIds,
+  revealedIds = [],
 }: OptionDiagramProps): ReactElement {
   const viewport = useDiagramViewport(getDiagramLayout(question, option.diagram));
-  useRevealedNodes(viewport, highlightedIds ?? []);
+  useRevealedNodes(viewport, highlightedIds ?? revealedIds);
   return (
     <DiagramView
       viewport={viewport}

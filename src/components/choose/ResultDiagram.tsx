@@ -1,5 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { listDiagrams, listItemNodeIds } from '../../domain/design';
+import { listDifferingIds } from '../../domain/diagram/thumbnail';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { spacing } from '../../styles/metrics';
 import { ChoiceChip } from '../ui/ChoiceChip';
@@ -20,6 +22,15 @@ export function ResultDiagram({
   const [isCorrectRequested, setIsCorrectRequested] = useState(false);
   // A verdict refers to the nodes of the chosen option, so it takes precedence.
   const isCorrectShown = isCorrectRequested && selectedVerdict === null;
+  const shownOption = isCorrectShown ? correctOption : ownOption;
+  const isCorrect = ownOption.id === correctOption.id;
+  // A large diagram would be unreadable above the sheet, so the view is on what sets it apart.
+  const alternatives = isCorrect
+    ? listDiagrams(question)
+    : [ownOption.diagram, correctOption.diagram];
+  const differingNodeIds = listDifferingIds(shownOption.diagram, alternatives).flatMap((id) =>
+    listItemNodeIds(shownOption.diagram, id),
+  );
 
   function showCorrectOption(): void {
     onSelectVerdict(null);
@@ -28,7 +39,7 @@ export function ResultDiagram({
 
   return (
     <>
-      {ownOption.id !== correctOption.id && (
+      {!isCorrect && (
         <View role="radiogroup" aria-label={texts.question.designs} style={styles.switcher}>
           <ChoiceChip
             label={`${texts.result.ownOption} ${ownOption.letter}`}
@@ -43,9 +54,10 @@ export function ResultDiagram({
         </View>
       )}
       <OptionDiagram
-        key={isCorrectShown ? correctOption.id : ownOption.id}
+        key={shownOption.id}
         question={question}
-        option={isCorrectShown ? correctOption : ownOption}
+        option={shownOption}
+        revealedIds={differingNodeIds}
         highlightedIds={selectedVerdict?.nodeIds}
       />
     </>

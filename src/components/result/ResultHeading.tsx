@@ -30,7 +30,7 @@ export function ResultHeading({ summary, action }: ResultHeadingProps): ReactEle
         <AppText variant="title" color={colors[outcome]}>
           {texts.result[outcome]}
         </AppText>
-        <AppText variant="caption" color={colors.mutedText}>
+        <AppText isShortText variant="caption" color={colors.mutedText}>
           {summary}
         </AppText>
       </View>
