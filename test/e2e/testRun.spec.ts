@@ -58,6 +58,16 @@ test('dragging the slider to ten times overloads a node', async ({ page }) => {
   await expect(testRun.getByTestId('badge-overloaded').first()).toBeVisible();
 });
 
+test('a drag along the whole slider reaches its end', async ({ page }) => {
+  const testRun = await openTestRun(page);
+  const { x, y, width, height } = await testRun.getByTestId('traffic-slider').boundingBox();
+  const centerY = y + height / 2;
+  await dragByTouch(page, { x: x + 10, y: centerY }, { x: x + width, y: centerY });
+  // A browser's swipe back would have left the page by now.
+  await page.waitForTimeout(500);
+  await expect(testRun.getByTestId('traffic-value')).toContainText('×10');
+});
+
 test('a missed requirement is in view without scrolling', async ({ page }) => {
   const testRun = await openTestRun(page);
   await testRun.getByTestId('outage-zone-a').tap();

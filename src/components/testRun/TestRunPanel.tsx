@@ -3,14 +3,14 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { useTestRun } from '../../hooks/testRun/useTestRun';
 import { spacing } from '../../styles/metrics';
-import { questionSizes, testRunSizes } from '../../styles/questionMetrics';
+import { questionSizes } from '../../styles/questionMetrics';
 import { questionStyles } from '../../styles/questionStyles';
-import { surfaces } from '../../styles/surfaces';
 import type { Diagram } from '../../types/diagram';
 import type { ChooseQuestion, PlaceQuestion } from '../../types/question';
 import type { Design } from '../../types/verdict';
 import { VerdictList } from '../result/VerdictList';
 import { ConditionControls } from './ConditionControls';
+import { ControlCard } from './ControlCard';
 import { type SlotSelection, TestRunDiagram } from './TestRunDiagram';
 import { TestRunSummary } from './TestRunSummary';
 
@@ -64,13 +64,10 @@ export function TestRunPanel({
             verdicts={testRun.verdicts}
           />
         </ScrollView>
-        <ScrollView
-          style={[surfaces.card, styles.controlCard]}
-          contentContainerStyle={styles.controls}
-        >
+        <ControlCard>
           <ConditionControls testRun={testRun} />
           {swapControl}
-        </ScrollView>
+        </ControlCard>
       </View>
     </View>
   );
@@ -81,7 +78,4 @@ const styles = StyleSheet.create({
   widePanel: { flexDirection: 'row-reverse', gap: spacing.sm },
   sideColumn: { width: questionSizes.sidePanelWidth },
   verdicts: { gap: spacing.sm, paddingVertical: spacing.sm },
-  // Anchored to the bottom, so that a change of verdicts never moves a control.
-  controlCard: { flexGrow: 0, maxHeight: testRunSizes.maxControlsHeight },
-  controls: { paddingVertical: spacing.xs },
 });

@@ -9,6 +9,7 @@ import { useLocale } from '../../hooks/locale/useLocale';
 import { formatNumber } from '../../locales/formatNumber';
 import { announceMessage } from '../../services/accessibility';
 import { colors } from '../../styles/colors';
+import { horizontalDrag } from '../../styles/dragging';
 import { sizes, spacing } from '../../styles/metrics';
 import { AppText } from '../ui/AppText';
 import { IconButton } from '../ui/IconButton';
@@ -100,5 +101,5 @@ const styles = StyleSheet.create({
     paddingHorizontal: spacing.lg,
     paddingTop: spacing.xs,
   },
-  slider: { flex: 1, height: sizes.touchTarget },
+  slider: { ...horizontalDrag, flex: 1, height: sizes.touchTarget },
 });

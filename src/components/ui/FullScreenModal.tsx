@@ -3,6 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { Modal } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useLocale } from '../../hooks/locale/useLocale';
+import { useQuestionDimensions } from '../../hooks/question/useQuestionDimensions';
 import { useIsMotionReduced } from '../../hooks/ui/useIsMotionReduced';
 import { questionSizes } from '../../styles/questionMetrics';
 import { HeaderBar } from './HeaderBar';
@@ -28,6 +29,7 @@ export function FullScreenModal({
 }: FullScreenModalProps): ReactElement {
   const { texts } = useLocale();
   const isMotionReduced = useIsMotionReduced();
+  const { isCompact } = useQuestionDimensions();
   const closeButton = (
     <IconButton
       testID={`${testID}-close`}
@@ -51,7 +53,14 @@ export function FullScreenModal({
         <Page
           isScrollable={false}
           maxWidth={questionSizes.maxContentWidth}
-          header={<HeaderBar title={title} subtitle={subtitle} leading={closeButton} />}
+          header={
+            <HeaderBar
+              isDense={isCompact}
+              title={title}
+              subtitle={subtitle}
+              leading={closeButton}
+            />
+          }
         >
           {children}
         </Page>
