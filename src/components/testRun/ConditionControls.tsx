@@ -16,14 +16,14 @@ export function ConditionControls({ testRun }: ConditionControlsProps): ReactEle
   const { isWide } = useQuestionDimensions();
   const { flow, outages } = testRun;
   const { flows } = testRun.simulation;
-  const formatFlow = ({ need }: TrafficFlow, trafficScale: number): string =>
-    texts.testRun.formatTraffic[need.unit](formatNumber(need.rate * trafficScale, language));
+  const formatFlow = ({ need, rate }: TrafficFlow): string =>
+    texts.testRun.formatTraffic[need.unit](formatNumber(rate, language));
   return (
     <>
       {flow && (
         <TrafficSlider
           trafficScale={testRun.trafficScale}
-          formatRate={(trafficScale) => formatFlow(flow, trafficScale)}
+          rateText={formatFlow(flow)}
           onChange={testRun.setTrafficScale}
         />
       )}
@@ -32,7 +32,7 @@ export function ConditionControls({ testRun }: ConditionControlsProps): ReactEle
           title={texts.testRun.shownTraffic}
           choices={flows.map((choice, index) => ({
             value: index,
-            label: formatFlow(choice, testRun.trafficScale),
+            label: formatFlow(choice),
             testID: `flow-${index}`,
           }))}
           selectedValue={flows.indexOf(flow)}

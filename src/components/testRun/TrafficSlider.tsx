@@ -1,9 +1,8 @@
 import Slider from '@react-native-community/slider';
 import Minus from 'lucide-react-native/icons/minus';
 import Plus from 'lucide-react-native/icons/plus';
-import { memo, type ReactElement, startTransition, useEffect, useOptimistic } from 'react';
+import { type Dispatch, memo, type ReactElement, type SetStateAction, useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
-import useLatestCallback from 'use-latest-callback';
 import { TRAFFIC_SCALES } from '../../domain/testRun/controls';
 import { useLocale } from '../../hooks/locale/useLocale';
 import { formatNumber } from '../../locales/formatNumber';
@@ -16,46 +15,38 @@ import { IconButton } from '../ui/IconButton';
 
 type TrafficSliderProps = {
   trafficScale: number;
-  formatRate: (trafficScale: number) => string;
-  onChange: (trafficScale: number) => void;
+  rateText: string;
+  onChange: Dispatch<SetStateAction<number>>;
 };
 
-type StepButtonProps = { step: 1 | -1; onStep: (step: number) => void };
+type StepButtonProps = Pick<TrafficSliderProps, 'onChange'> & { step: 1 | -1 };
 
-const StepButton = memo(function StepButton({ step, onStep }: StepButtonProps): ReactElement {
+const StepButton = memo(function StepButton({ step, onChange }: StepButtonProps): ReactElement {
   const { lessTraffic, moreTraffic } = useLocale().texts.testRun;
   return (
     <IconButton
       testID={step === 1 ? 'traffic-increase' : 'traffic-decrease'}
       icon={step === 1 ? Plus : Minus}
       label={step === 1 ? moreTraffic : lessTraffic}
-      onPress={() => onStep(step)}
+      onPress={() =>
+        onChange((scale) => TRAFFIC_SCALES[TRAFFIC_SCALES.indexOf(scale) + step] ?? scale)
+      }
     />
   );
 });
 
 export function TrafficSlider({
   trafficScale,
-  formatRate,
+  rateText,
   onChange,
 }: TrafficSliderProps): ReactElement {
   const { language, texts } = useLocale();
-  const [displayedScale, setDisplayedScale] = useOptimistic(trafficScale);
   // Positions count from 1, because the slider treats a value of 0 as unset.
-  const position = TRAFFIC_SCALES.indexOf(displayedScale) + 1;
-  const valueText = `×${formatNumber(displayedScale, language)} · ${formatRate(displayedScale)}`;
+  const position = TRAFFIC_SCALES.indexOf(trafficScale) + 1;
+  const selectPosition = (nextPosition: number): void =>
+    onChange(TRAFFIC_SCALES[nextPosition - 1] ?? trafficScale);
+  const valueText = `×${formatNumber(trafficScale, language)} · ${rateText}`;
   useEffect(() => announceMessage(valueText), [valueText]);
-
-  // The figure keeps up with a quick drag, while the diagram and the verdicts may skip steps.
-  function selectPosition(nextPosition: number): void {
-    const nextScale = TRAFFIC_SCALES[nextPosition - 1] ?? displayedScale;
-    startTransition(() => {
-      setDisplayedScale(nextScale);
-      onChange(nextScale);
-    });
-  }
-  const stepPosition = useLatestCallback((step: number) => selectPosition(position + step));
-
   return (
     <View>
       <View style={[styles.row, styles.heading]}>
@@ -67,7 +58,7 @@ export function TrafficSlider({
         </AppText>
       </View>
       <View style={styles.row}>
-        <StepButton step={-1} onStep={stepPosition} />
+        <StepButton step={-1} onChange={onChange} />
         <Slider
           testID="traffic-slider"
           accessibilityLabel={texts.testRun.traffic}
@@ -87,7 +78,7 @@ export function TrafficSlider({
           style={styles.slider}
           onValueChange={selectPosition}
         />
-        <StepButton step={1} onStep={stepPosition} />
+        <StepButton step={1} onChange={onChange} />
       </View>
     </View>
   );

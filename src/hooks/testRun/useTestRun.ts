@@ -1,4 +1,4 @@
-import { useMemo, useState } from 'react';
+import { type Dispatch, type SetStateAction, useMemo, useState } from 'react';
 import { createQuestionJudge } from '../../domain/checker/questionJudge';
 import { simulateDesign, type Simulation } from '../../domain/checker/simulation';
 import { layoutQuestionDiagram } from '../../domain/diagram/layoutQuestionDiagram';
@@ -23,7 +23,7 @@ export type TestRun = {
   flow: TrafficFlow | undefined;
   selectFlow: (flowIndex: number) => void;
   trafficScale: number;
-  setTrafficScale: (trafficScale: number) => void;
+  setTrafficScale: Dispatch<SetStateAction<number>>;
   outages: Outage[];
   outageId: string | undefined;
   selectOutage: (outageId: string | undefined) => void;
