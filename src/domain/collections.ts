@@ -14,6 +14,8 @@ export function sumValues(values: number[]): number {
 }
 
 /** Returns the first item with the highest score, or `undefined` if `items` is empty. */
+export function findMaxBy<Item>(items: [Item, ...Item[]], getScore: (item: Item) => number): Item;
+export function findMaxBy<Item>(items: Item[], getScore: (item: Item) => number): Item | undefined;
 export function findMaxBy<Item>(items: Item[], getScore: (item: Item) => number): Item | undefined {
   const scores = items.map(getScore);
   return items[scores.indexOf(Math.max(...scores))];

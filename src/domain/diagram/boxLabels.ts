@@ -2,7 +2,7 @@ import { listBoxNames } from '../../locales/boxNames';
 import { diagramFonts, linkMetrics } from '../../styles/diagramMetrics';
 import type { BoxLabel, BoxLayout, LinkLayout, Rect } from '../../types/diagramLayout';
 import type { Language } from '../../types/text';
-import { inflateRect, isOverlapping, listSegmentRects } from './geometry';
+import { inflateRect, isClearOf, isOverlapping, listSegmentRects } from './geometry';
 import { measureText } from './textFit';
 import { clampValue } from './transform';
 
@@ -39,10 +39,7 @@ function listLabelCandidates(
     const width = measureText(text, diagramFonts.label, language);
     return listLabelXValues(box.frame, width, obstacles)
       .map((x) => ({ text, frame: { ...header, x, width } }))
-      .find(
-        ({ frame }) =>
-          !obstacles.some((rect) => isOverlapping(rect, inflateRect(frame, LINK_CLEARANCE))),
-      );
+      .find(({ frame }) => isClearOf(inflateRect(frame, LINK_CLEARANCE), obstacles));
   });
 }
 

@@ -1,9 +1,9 @@
 import { diagramMetrics, diagramSizes } from '../../styles/diagramMetrics';
 import { sizes, spacing } from '../../styles/metrics';
 import type { DiagramLayout, Point, Rect, Size, Transform } from '../../types/diagramLayout';
-import { sumValues } from '../collections';
+import { findMaxBy, sumValues } from '../collections';
 import { transformRect } from './framing';
-import { getOverlapArea, inflateRect, isOverlapping, listSegmentRects } from './geometry';
+import { getOverlapArea, inflateRect, isClearOf, listSegmentRects } from './geometry';
 import { listLabelFrames, listLinkTargetFrames } from './layoutFrames';
 import { clampValue } from './transform';
 
@@ -13,12 +13,6 @@ function listOccupiedRects(layout: DiagramLayout): Rect[] {
     ...layout.links.flatMap(({ points }) => listSegmentRects(points)),
     ...listLabelFrames(layout),
   ];
-}
-
-function findFreeRect(candidates: Rect[], occupiedRects: Rect[]): Rect | undefined {
-  return candidates.find(
-    (candidate) => !occupiedRects.some((rect) => isOverlapping(rect, candidate)),
-  );
 }
 
 /**
@@ -35,11 +29,10 @@ export function findFreeCorner(
     [view.width - size, 0].map((x) => ({ x, y, width: size, height: size })),
   );
   const occupiedRects = [...listOccupiedRects(layout), ...listLinkTargetFrames(layout)];
-  const findCorner = (rects: Rect[]): Point | undefined =>
-    findFreeRect(
-      corners,
-      rects.map((rect) => transformRect(rect, transform)),
-    );
+  const findCorner = (rects: Rect[]): Point | undefined => {
+    const viewRects = rects.map((rect) => transformRect(rect, transform));
+    return corners.find((corner) => isClearOf(corner, viewRects));
+  };
   const isCropped = Math.floor(layout.height * transform.scale) > view.height;
   const slotFrames = layout.nodes
     .filter(({ id }) => layout.slotIds?.includes(id))
@@ -56,8 +49,7 @@ export function computeBadgeOverhang(nodeFrame: Rect, layout: DiagramLayout): nu
     width: badge,
     height: badge,
   };
-  const isCoveringLabel = listLabelFrames(layout).some((frame) => isOverlapping(frame, badgeFrame));
-  return isCoveringLabel ? 0 : badgeOverhang;
+  return isClearOf(badgeFrame, listLabelFrames(layout)) ? badgeOverhang : 0;
 }
 
 /** Positions a tag next to `anchor` or on its bottom edge, wherever it covers the least. */
@@ -72,7 +64,7 @@ export function computeTagFrame(
   const sideY = anchor.y + (anchor.height - size.height) / 2;
   const edgeY = anchor.y + anchor.height + diagramMetrics.marginBottom - size.height;
   const centeredX = anchorCenterX - size.width / 2;
-  const candidates = [
+  const positions: [Point, ...Point[]] = [
     { x: anchorRight + spacing.xs, y: sideY },
     { x: anchor.x - spacing.xs - size.width, y: sideY },
     { x: anchorRight - size.width, y: edgeY },
@@ -81,11 +73,12 @@ export function computeTagFrame(
     // These two clear the nodes on both sides of a short horizontal link.
     { x: centeredX, y: anchor.y - spacing.sm - size.height },
     { x: centeredX, y: anchor.y + anchor.height + spacing.sm },
-  ].map(({ x, y }) => ({
+  ];
+  const createFrame = ({ x, y }: Point): Rect => ({
     x: clampValue(x, spacing.sm, layout.width - spacing.sm - size.width),
     y: clampValue(y, 0, layout.height - size.height),
     ...size,
-  }));
+  });
   const otherRects = [
     ...listOccupiedRects(layout).filter((rect) => rect !== anchor),
     ...otherTagFrames,
@@ -97,7 +90,7 @@ export function computeTagFrame(
   ];
   const measureCoveredArea = (frame: Rect): number =>
     sumValues(obstacles.map((obstacle) => getOverlapArea(obstacle, frame)));
-  return candidates.reduce((best, frame) =>
-    measureCoveredArea(frame) < measureCoveredArea(best) ? frame : best,
+  return createFrame(
+    findMaxBy(positions, (position) => -measureCoveredArea(createFrame(position))),
   );
 }

@@ -12,6 +12,10 @@ export function isOverlapping(first: Rect, second: Rect): boolean {
   );
 }
 
+export function isClearOf(frame: Rect, obstacles: Rect[]): boolean {
+  return !obstacles.some((obstacle) => isOverlapping(obstacle, frame));
+}
+
 export function getOverlapArea(first: Rect, second: Rect): number {
   const width =
     Math.min(first.x + first.width, second.x + second.width) - Math.max(first.x, second.x);
@@ -69,7 +73,7 @@ export function listSegmentRects(points: Point[]): Rect[] {
 
 /** Whether the orthogonal polyline `points` passes through the interior of `rect`. */
 export function isCrossingRect(points: Point[], rect: Rect): boolean {
-  return listSegmentRects(points).some((segmentRect) => isOverlapping(segmentRect, rect));
+  return !isClearOf(rect, listSegmentRects(points));
 }
 
 /** Formats `points` as SVG path data. */

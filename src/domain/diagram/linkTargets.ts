@@ -4,7 +4,7 @@ import {
   createSquare,
   getDistance,
   getPointOnSegment,
-  isOverlapping,
+  isClearOf,
   listSegmentRects,
   listSegments,
 } from './geometry';
@@ -34,10 +34,6 @@ function samplePolyline(points: Point[]): Point[] {
     ),
   );
   return sortBy(samples, (_, index) => Math.abs(index - samples.length / 2));
-}
-
-function isClearOf(frame: Rect, obstacles: Rect[]): boolean {
-  return !obstacles.some((obstacle) => isOverlapping(obstacle, frame));
 }
 
 /** Returns the best target that is clear of `occupiedFrames` and, if possible, of other links. */

@@ -1,4 +1,4 @@
-import { findMaxBy, sumValues } from '../collections';
+import { findMaxBy, sortBy, sumValues } from '../collections';
 import type { Bus } from './buses';
 import type { Terminal } from './hops';
 
@@ -30,9 +30,10 @@ function listPeerXValues(bus: Bus, terminal: Terminal): number[] {
 /** Spreads a node's buses along its edge in the order of their peers. A straight one is centered. */
 function computePortX(terminal: Terminal, bus: Bus, buses: Bus[], portSpacing: number): number {
   const getMeanPeerX = (other: Bus): number => computeMean(listPeerXValues(other, terminal));
-  const nodeBuses = buses
-    .filter((other) => listPeerXValues(other, terminal).length > 0)
-    .sort((a, b) => getMeanPeerX(a) - getMeanPeerX(b));
+  const nodeBuses = sortBy(
+    buses.filter((other) => listPeerXValues(other, terminal).length > 0),
+    getMeanPeerX,
+  );
   if (!terminal.node || nodeBuses.length === 1) return terminal.x;
 
   const lastIndex = nodeBuses.length - 1;

@@ -1,5 +1,5 @@
 import type { Span } from '../../types/diagramLayout';
-import { sumValues } from '../collections';
+import { sortBy, sumValues } from '../collections';
 import type { Bus } from './buses';
 import type { Port } from './ports';
 
@@ -35,7 +35,7 @@ export function assignTracks(buses: Bus[], channelPorts: Port[]): RoutedBus[] {
     sumValues(spannedBuses.map((other) => countCrossings(bus, other) - countCrossings(other, bus)));
 
   const routedBuses: RoutedBus[] = [];
-  for (const bus of [...spannedBuses].sort((a, b) => computeCostOnTop(a) - computeCostOnTop(b))) {
+  for (const bus of sortBy(spannedBuses, computeCostOnTop)) {
     const busesAbove = routedBuses.filter(
       (other) => other.left < bus.right + MIN_BUS_GAP && bus.left < other.right + MIN_BUS_GAP,
     );

@@ -1,5 +1,5 @@
 import type { Service } from '../../types/service';
-import { removeDuplicates, sumValues } from '../collections';
+import { removeDuplicates, sortBy, sumValues } from '../collections';
 import { extractKeywords, splitSearchWords } from './searchText';
 
 /** `text` has no separators. `wordSuffixes` holds its suffixes that start at a word. */
@@ -52,14 +52,12 @@ function scoreTerm(fields: IndexedField[], term: string): number {
 }
 
 function rankServices(index: SearchIndex, terms: string[]): Service[] {
-  return index
-    .filter(({ fields }) => terms.every((term) => scoreTerm(fields, term) > 0))
-    .map(({ service, fields }) => ({
-      service,
-      score: sumValues(terms.map((term) => scoreTerm(fields, term))),
-    }))
-    .sort((a, b) => b.score - a.score)
-    .map(({ service }) => service);
+  const matches = index.filter(({ fields }) => terms.every((term) => scoreTerm(fields, term) > 0));
+  const rankedMatches = sortBy(
+    matches,
+    ({ fields }) => -sumValues(terms.map((term) => scoreTerm(fields, term))),
+  );
+  return rankedMatches.map(({ service }) => service);
 }
 
 /** Returns the matching services, best first. A blank `query` matches all, in index order. */

@@ -1,3 +1,5 @@
+import { sortBy } from '../collections';
+
 const FNV_OFFSET_BASIS = 0x811c9dc5;
 const FNV_PRIME = 0x01000193;
 const MIX_MULTIPLIER = 0x045d9f3b;
@@ -13,8 +15,5 @@ function hashString(text: string): number {
 
 /** Returns `items` in a pseudo-random order that depends only on `seed`. */
 export function shuffleItems<Item>(items: Item[], seed: string): Item[] {
-  return items
-    .map((item, index) => ({ item, sortKey: hashString(`${index}:${seed}`) }))
-    .sort((left, right) => left.sortKey - right.sortKey)
-    .map(({ item }) => item);
+  return sortBy(items, (_, index) => hashString(`${index}:${seed}`));
 }
